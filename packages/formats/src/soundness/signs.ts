@@ -1,6 +1,7 @@
 // Signs in one question, taken by itself, that it was cut out of its file wrongly.
 import { type ImportProblem, LIMITS, type LooseQuestion, optionLetter } from '@aqb/domain';
 
+import { NO_ANSWER, PLACEHOLDER_ANSWER } from '../answers';
 import type { FoundQuestion } from '../found';
 import { countOf } from '../layout/tally';
 import {
@@ -24,8 +25,7 @@ const CITES_OPTIONS = /^(?:[A-H][.．、)] ?)?(?:(?:all|none|both) of the(?:se| 
 const STARRED_ITEM = /(?:^- |•)[^•*\n]{1,300} \\?\* *$/gm;
 /** A picture, or a character of a font's own. */
 const UNTYPABLE = /\]\(media:|[\p{Co}\ufffd]/u;
-/** Only a sign that stands for an answer, or a line that leads up to one. */
-const NO_ANSWER = /^(?:[—…?？]+|\.{3}|TODO|TBD|\p{L}[\p{L} ,]{5,200}[:：])$/u;
+const LEADS_UP = /^\p{L}[\p{L} ,]{5,200}[:：]$/u;
 /** A stem that is longer may well hold its passage. */
 const LONGEST_WITHOUT_PASSAGE = 300;
 
@@ -93,6 +93,10 @@ function showsLetters(texts: readonly string[], areBare = false): boolean {
   return texts.length > 1 && new Set(texts.flatMap((text) => text.match(pattern) ?? [])).size > 1;
 }
 
+/** It has only a sign that stands for an answer, or a line that leads up to one. */
+const lacksAnswer = ({ stem, referenceAnswer: answer }: LooseQuestion) =>
+  (PLACEHOLDER_ANSWER.test(answer) && answer !== stem) || LEADS_UP.test(answer);
+
 const isKeyDoubled = ({ options, correctKeys }: LooseQuestion) =>
   options.some(
     (option) =>
@@ -115,7 +119,7 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     if (labelsPartOf(answer, stem)) return { code: 'bareLabel', answer };
     if (CITES_OPTIONS.test(answer || (question.blanks[0]?.accepted[0] ?? ''))) return { code: 'noOptions' };
     if (isGuessed && `${stem}\n${answer}`.match(STARRED_ITEM)?.length === 1) return { code: 'noOptions' };
-    if (NO_ANSWER.test(question.referenceAnswer)) return { code: 'noAnswer' };
+    if (lacksAnswer(question)) return NO_ANSWER;
     if (isGuessed && /\n/.test(answer) && listsOptions(answer.replaceAll('**', ''), 4))
       return { code: 'noOptions' };
     if (/^\(?[Aa]\\?[.．、)）]/.test(answer) && listsOptions(answer, 4) && answer.length < 200)
