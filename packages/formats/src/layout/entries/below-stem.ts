@@ -2,10 +2,10 @@
 import { LIMITS } from '@aqb/domain';
 
 import { asksAnywhere } from '../asking';
-import type { Habits } from '../layout';
 import { asks, endsInQuestion, hasGap, isWrapped, type Line, partOf, restOf } from '../lines/line';
 import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
+import type { AnswerHabits } from './answer-habits';
 import { type Entry, isPictureOnly, type Option, optionOf, takeTrailing, textOf } from './entry';
 
 const HINT = /^\W{0,2}(?:hints?|tips?|hinweis|pista|dica|подсказка|提示)\s?[:：]/i;
@@ -27,7 +27,7 @@ export interface PlainOptions {
 }
 
 /** Lines with those that wrap from them. */
-function paragraphsOf(lines: readonly Line[]): Line[][] {
+export function paragraphsOf(lines: readonly Line[]): Line[][] {
   const paragraphs: Line[][] = [];
   for (const line of lines) {
     if (isWrapped(line) && !line.list && paragraphs.length > 0) paragraphs.at(-1)?.push(line);
@@ -152,7 +152,7 @@ export const goesOnAfterAsking = ({ text }: Line): boolean =>
 
 export function unlabelledAnswerIn(
   { stem: lines, lines: [start], kind }: Entry,
-  habits: Habits,
+  habits: AnswerHabits,
 ): UnlabelledAnswer | undefined {
   // Among terms to define, a colon may part each from its answer.
   const isDefinition = kind === 'open';

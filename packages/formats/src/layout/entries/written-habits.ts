@@ -1,9 +1,9 @@
-// The habits of questions that have no options: where their answers are, when no label says.
+// The habits of questions that have no options: whether they are true or false, or fill-ins.
 import { letterThenText, truthOf } from '../../answers';
 import type { Habits } from '../layout';
 import type { FieldWriter } from '../lines/writer';
 import { countOf, shareOf } from '../tally';
-import { goesOnAfterAsking, unlabelledAnswerIn } from './below-stem';
+import { answerHabitsOf } from './answer-habits';
 import { type Entry, isUnanswered, statedAnswerOf } from './entry';
 import { filledGaps, gapsInSquareBrackets, truthInStem } from './in-stem';
 import { openingTruthOf } from './written';
@@ -42,21 +42,5 @@ export function writtenHabitsOf(entries: readonly Entry[], ofChoices: Habits, wr
   const gaps = countOf(stems, (stem) => !ENDS_AS_CODE.test(stem.text) && filledGaps(stem, false));
   habits.filledGaps = gaps > 2 && gaps >= 0.6 * (open.length - truths);
   habits.bracketedGaps = shareOf(stems, gapsInSquareBrackets) >= 0.25;
-  habits.answersShareLine = shareOf(open, ({ stem: [first] }) => first && goesOnAfterAsking(first)) > 0.4;
-
-  const answers = open.map((entry) => unlabelledAnswerIn(entry, habits));
-  const plainAnswers = countOf(answers, (answer) => answer?.isPlain);
-  const areBulleted = answers.every((below) => below?.answer[0]?.opening?.kind === 'bullet');
-  // Among choice questions, one with no options has more likely lost them.
-  const isOwnKind = open.length > lettered.length / 4 || open.every(({ kind }) => kind === 'open');
-  const hasNoKeys = lettered.every(isUnanswered) && !ofChoices.keyMarks?.length && !ofChoices.keyInStem;
-  // A paper that gives no key for its choice questions gives none for the others.
-  const isBlankPaper = hasNoKeys && lettered.length > Math.max(1, open.length / 2);
-  habits.unlabelledAnswers =
-    !isBlankPaper &&
-    isOwnKind &&
-    plainAnswers >= (areBulleted ? 1 : 2) &&
-    plainAnswers >= 0.6 * (open.length - truths);
-  habits.listsAreAnswers = habits.unlabelledAnswers && hasNoKeys && lettered.length <= plainAnswers / 5;
-  return habits;
+  return { ...habits, ...answerHabitsOf(open, lettered, truths, ofChoices) };
 }
