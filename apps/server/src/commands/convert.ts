@@ -18,6 +18,7 @@ import {
   type Material,
 } from '@aqb/formats';
 
+import { sourceOfHandle } from '../providers/documents/file-source';
 import { nodeHost } from '../providers/documents/host';
 
 const FORMATS = ['json', 'csv', 'md', 'moodle', 'gift'] as const;
@@ -49,14 +50,7 @@ async function sourceAt(path: string, opened: FileHandle[]): Promise<ByteSource>
     const { readDocumentText } = await import('../providers/documents');
     return sourceOfBytes(path.replace(/\w+$/, 'txt'), Buffer.from(await readDocumentText(path)));
   }
-  return {
-    name: path,
-    size: stats.size,
-    async read(offset, length) {
-      const bytes = new Uint8Array(Math.max(0, Math.min(length, stats.size - offset)));
-      return bytes.subarray(0, (await handle.read(bytes, 0, bytes.length, offset)).bytesRead);
-    },
-  };
+  return sourceOfHandle(path, handle, stats.size);
 }
 
 /** The app would ask which column is what. */

@@ -6,6 +6,8 @@ import { join } from 'node:path';
 
 import type { WithScratchFile } from '@aqb/formats';
 
+import { sourceOfHandle } from './file-source';
+
 const OWNER_ONLY = 0o600;
 
 export const withScratchFile: WithScratchFile = async (chunks, work) => {
@@ -15,13 +17,7 @@ export const withScratchFile: WithScratchFile = async (chunks, work) => {
     // An open file needs no name, and without one even a kill leaves nothing behind.
     await rm(path);
     for await (const chunk of chunks) await handle.appendFile(chunk);
-    return await work({
-      size: (await handle.stat()).size,
-      async read(position, length) {
-        const { buffer, bytesRead } = await handle.read(new Uint8Array(length), 0, length, position);
-        return buffer.subarray(0, bytesRead);
-      },
-    });
+    return await work(sourceOfHandle(path, handle, (await handle.stat()).size));
   } finally {
     await handle.close();
   }
