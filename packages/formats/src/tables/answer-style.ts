@@ -2,11 +2,11 @@
 import { optionLetter } from '@aqb/domain';
 
 import { byLetters, byNumbers, byText, letterThenText, samePicks, type Picks } from '../answers';
-import { countOf } from '../layout/tally';
+import { countOf, shareOf } from '../layout/tally';
 import { ALPHABETS, CYRILLIC, LATIN } from './labels';
 import { bareName } from './layout/names';
 import { literalItems } from './option-lists';
-import { shareOf, type AnswerStyle } from './table';
+import type { AnswerStyle } from './table';
 
 export const READ_AS: Record<AnswerStyle, (answer: string, options: string[]) => Picks> = {
   letters: byLetters,

@@ -1,8 +1,8 @@
 // What a sample shows about how a table's cells are written.
 import { withoutTerminalColors } from '../colors';
-import { commonest } from '../layout/tally';
+import { commonest, shareOf } from '../layout/tally';
 import { markedList } from './option-lists';
-import { shareOf, type Row } from './table';
+import type { Row } from './table';
 
 /** What programs and people write in the column of an option that a question does not have. */
 const FILLER = /^(?:null|nan|none|n\/a|[-/–—无])$/i;

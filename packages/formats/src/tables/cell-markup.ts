@@ -2,8 +2,9 @@
 import { escapePlainText, isSafeLink, toPlainText } from '@aqb/domain';
 
 import { htmlToMarkdown } from '../html/to-markdown';
+import { shareOf } from '../layout/tally';
 import type { LeftOut } from '../reader';
-import { shareOf, type Row, type Table } from './table';
+import type { Row, Table } from './table';
 
 /** The picture files that came with a table. */
 export interface TablePictures {

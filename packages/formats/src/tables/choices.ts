@@ -3,11 +3,12 @@ import { optionLetter } from '@aqb/domain';
 
 import { choiceOf, NO_ANSWER, truthOf, unreadAnswer } from '../answers';
 import type { Attempted } from '../found';
+import { shareOf } from '../layout/tally';
 import type { CellMarkup } from './cell-markup';
 import type { Entry, EntryCells } from './entries';
 import { keyReader } from './keys';
 import { withoutLabels } from './labels';
-import { shareOf, type Table } from './table';
+import type { Table } from './table';
 
 /** Chinese papers print the key in the brackets that mark the gap. */
 const BRACKETED_KEY = /([(（])\s*([A-H]{1,8})\s*([)）])/g;

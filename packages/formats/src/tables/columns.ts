@@ -1,11 +1,12 @@
 // Makes a table of rows: finds its header and what each column is.
 import { LIMITS, Refusal } from '@aqb/domain';
 
+import { shareOf } from '../layout/tally';
 import { headerIndex, joinedHeader, namesSide } from './layout/header';
 import { bareName, roleNamed, seriesIn } from './layout/names';
 import { lengthOf, shapeOf } from './layout/profile';
 import { findRoles } from './layout/roles';
-import { sampleOf, shareOf, usualWidth, type ColumnRole, type Row, type Table } from './table';
+import { sampleOf, usualWidth, type ColumnRole, type Row, type Table } from './table';
 import { areVerdicts } from './verdicts';
 
 /** Our own CSV says that its cells are Markdown by giving the question column this name. */

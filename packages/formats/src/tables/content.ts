@@ -11,13 +11,14 @@ import {
 } from '../answers';
 import { typedChoice } from '../apps/anki/typed-choice';
 import type { Attempted } from '../found';
+import { shareOf } from '../layout/tally';
 import { acceptedAnswers, exact } from '../name-lists';
 import type { CellMarkup } from './cell-markup';
 import { choiceReader, choiceWithWrong } from './choices';
 import type { Entry, EntryCells } from './entries';
 import { withoutStar } from './marks';
 import { literalItems } from './option-lists';
-import { shareOf, type Table } from './table';
+import type { Table } from './table';
 import { areVerdicts, initialsOf } from './verdicts';
 
 const MAY_LIST_OPTIONS = /\n.*\n|\bB[.)．、]/s;

@@ -1,10 +1,10 @@
 // Tells a table or a set of cards in plain text from a typed list of questions, and reads it.
+import { shareOf } from '../layout/tally';
 import type { FormatReader, OpenedFile } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { cardReaderFor } from './cards';
 import { tableOf } from './columns';
 import { bestDelimiter, parseDelimited } from './delimited';
-import { shareOf } from './table';
 import { tablesIn } from './tables-in-sheet';
 import { asTypedList } from './typed-sheet';
 

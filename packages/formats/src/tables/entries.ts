@@ -2,12 +2,13 @@
 import { LIMITS } from '@aqb/domain';
 
 import { unguarded } from '../export/spreadsheet-guard';
+import { shareOf } from '../layout/tally';
 import { cleanerFor, fillersAmong, usualCountOf } from './cell-habits';
 import { columnsWith } from './columns';
 import { labelled, withoutLabels } from './labels';
 import { bareName, seriesIn } from './layout/names';
 import { listSplitter } from './option-lists';
-import { loneCell, shareOf, type ColumnRole, type Row, type Table } from './table';
+import { loneCell, type ColumnRole, type Row, type Table } from './table';
 
 /** The rows of one question. */
 export type Entry = [Row, ...Row[]];

@@ -1,5 +1,6 @@
 // Answers that are kept apart from a sheet of questions, by number.
-import { filledCells, shareOf, type Table } from './table';
+import { shareOf } from '../layout/tally';
+import { filledCells, type Table } from './table';
 
 const NUMBER_CELL = /^[\p{L}#]{0,8}[ -]?\d[\p{L}\d.-]{0,8}\)?$/u;
 const LETTERS_CELL = /^[A-H](?:[ ,;]*[A-H]){0,7}$/i;

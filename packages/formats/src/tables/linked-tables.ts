@@ -1,11 +1,11 @@
 // A database keeps options in a table of their own, where each names its question by an id.
 import { LIMITS } from '@aqb/domain';
 
-import { groupsOf } from '../layout/tally';
+import { groupsOf, shareOf } from '../layout/tally';
 import { tableOf } from './columns';
 import { bareName, roleNamed } from './layout/names';
 import { profileOf, type Column } from './layout/profile';
-import { sampleOf, shareOf, type Row, type Table } from './table';
+import { sampleOf, type Row, type Table } from './table';
 
 /** Each pair of tables is tried, so only this many, and none that is wide. */
 const MOST = { tables: 20, columns: 30 };

@@ -1,6 +1,6 @@
 // Correct options that are marked where they stand: by a flag beside them, a star, or the look of their cell.
 import { truthOf } from '../answers';
-import { shareOf } from './table';
+import { shareOf } from '../layout/tally';
 
 const TICK = /^[x*+✓✔√✅☑]$/i;
 

@@ -1,11 +1,11 @@
 // Several options, or several answers, written in one cell.
 import { optionLetter } from '@aqb/domain';
 
+import { shareOf } from '../layout/tally';
 import { splitAnswers } from '../name-lists';
 import { isObject, parsed } from './json/parse';
 import { bareName, roleNamed } from './layout/names';
 import { splitAtLabels, withoutLabels } from './labels';
-import { shareOf } from './table';
 
 const LONGEST_LIST = 20_000;
 const LITERAL = /"((?:\\.|[^"\\])*)"|'((?:\\.|[^'\\])*)'|(-?\d[\d.]*)|(:)|[^\s,]/g;

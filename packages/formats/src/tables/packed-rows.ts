@@ -1,8 +1,9 @@
 // A spreadsheet that opens a CSV with the wrong separator puts each line in one cell, and saves it so.
 import Papa from 'papaparse';
 
+import { shareOf } from '../layout/tally';
 import { bestDelimiter } from './delimited';
-import { loneCell, MAX_COLUMNS, shareOf, usualWidth, type Row } from './table';
+import { loneCell, MAX_COLUMNS, usualWidth, type Row } from './table';
 
 const FEWEST_COLUMNS = 3;
 

@@ -1,7 +1,7 @@
 // Puts the pictures that a table names in columns of their own into its questions.
+import { shareOf } from '../layout/tally';
 import { linkToPicture, pictureNamed, type CellMarkup, type TablePictures } from './cell-markup';
 import type { Entry, EntryCells } from './entries';
-import { shareOf } from './table';
 
 const OF_THE_ANSWER = /expl|answer|solution|back|解析|答案/i;
 const NO_PICTURE = /^(?:null|none|n\/?a|no|false|0|-+|无)$/i;

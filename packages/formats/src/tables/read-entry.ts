@@ -4,7 +4,7 @@ import { LIMITS, shorten, type LooseQuestion } from '@aqb/domain';
 import { withMatching } from '../export/matching';
 import { unguarded } from '../export/spreadsheet-guard';
 import { found, type Attempted, type FoundQuestion } from '../found';
-import { areTelling } from '../layout/tally';
+import { areTelling, shareOf } from '../layout/tally';
 import { exact, splitFolder, splitTags } from '../name-lists';
 import { cellMarkupOf, pictureNamed, type TablePictures } from './cell-markup';
 import { deletionOf } from './cloze-cells';
@@ -15,7 +15,7 @@ import { literalItems } from './option-lists';
 import { pictureReader } from './picture-columns';
 import { problemFinder } from './row-problems';
 import type { Section } from './sections';
-import { filledCells, shareOf, type Row, type Table } from './table';
+import { filledCells, type Row, type Table } from './table';
 
 const OWN_NUMBER = /^(?:[\p{L}\p{M}]{1,10}\.?[ \xa0]?)?(\d{1,5})[ \xa0]?(?:[、．)）]|[.:](?!\d))\s*(?=\S)/u;
 const ONLY_SIGNS = /^[#*\s-]+$/;

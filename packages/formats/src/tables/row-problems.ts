@@ -2,15 +2,14 @@
 import type { ImportProblem, QuestionContent } from '@aqb/domain';
 
 import { kindNamed } from '../answers';
+import { shareOf } from '../layout/tally';
 import type { Entry, EntryCells } from './entries';
-import { shareOf, type Table } from './table';
+import type { Table } from './table';
 
 const OTHER_TYPE =
   /order|sort|sequenc|match|drag|hot.?spot|categori[sz]|ordena|zuordn|排序|连线|連線|匹配|配对/i;
 const SOUND_FILE = /\.(?:mp3|wav|ogg|m4a|mp4|webm)$/i;
 const ASKS_TO_LISTEN = /\b(?:listen|hear|audio|video|hör|escuch|écout)|听|聽|聞/i;
-/** What stands in a cell until someone writes the answer, or where a formula failed. */
-const NO_ANSWER_YET = /^(?:TODO|TBD|N\/A|nan|略|\?+|\\?-+|\.{3}|#(?:N\/A|REF!|VALUE!))$/;
 /** What is left of a picture that was in the question, such as `[image: heart.png]`. */
 const PICTURE_MARK =
   /(?<![!\w])\[(?:img\]|(?:imagen?|img|picture|figur[ae])[:\s][^\]]{1,80}\](?!\()|图片\])/i;
@@ -44,8 +43,6 @@ export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) 
         return { code: 'unsupportedType', type: 'listening' };
     if (stem.includes('[') && PICTURE_MARK.test(stem)) return { code: 'missingFigure' };
     if (caseIdAt >= 0 && /\d/.test(entry[0].cells[caseIdAt] ?? '')) return { code: 'missingPassage' };
-    if (type === 'open' && NO_ANSWER_YET.test(referenceAnswer) && stem !== referenceAnswer)
-      return { code: 'noAnswer' };
     if (type === 'open' && entry[0] === table.rows.at(-1) && TOTAL.test(stem) && /^\d/.test(referenceAnswer))
       return { code: 'strayText' };
     if (type !== 'choice') return undefined;

@@ -1,8 +1,9 @@
 // Finds what a table's rows say about the questions under them: a heading, a kind of question or a shared case.
 import { kindNamed, type KindOfQuestion } from '../answers';
+import { shareOf } from '../layout/tally';
 import type { Entry, EntryCells } from './entries';
 import { asks, lengthOf } from './layout/profile';
-import { filledCells, loneCell, shareOf, type Row, type Table } from './table';
+import { filledCells, loneCell, type Row, type Table } from './table';
 
 export interface Section {
   heading?: string;

@@ -1,8 +1,9 @@
 // A question with its options or its answer in the rows under it, told from those by a number or a tag beside it.
 import { LIMITS } from '@aqb/domain';
 
+import { shareOf } from '../layout/tally';
 import { asks, lengthOf } from './layout/profile';
-import { filledCells, shareOf, type Row, type Table } from './table';
+import { filledCells, type Row, type Table } from './table';
 
 const LOOKED_AT = { rows: 200, columns: 12 };
 /** Beside an option stands at most a flag: right, wrong or empty. */

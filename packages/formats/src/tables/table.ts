@@ -60,9 +60,6 @@ export function loneCell({ cells }: Row): string | undefined {
   return lone?.trim();
 }
 
-export const shareOf = <Item>(items: readonly Item[], test: (item: Item, at: number) => unknown): number =>
-  items.length > 0 ? items.filter(test).length / items.length : 0;
-
 /** The number of cells that most rows have. */
 export function usualWidth(rows: Row[]): number {
   const counts = new Map<number, number>();

@@ -1,11 +1,12 @@
 // A paper that was pasted into a sheet, a line to a row, is a document and not a table.
 import type { TextStyle } from '../blocks';
+import { shareOf } from '../layout/tally';
 import { fieldNamed } from '../layout/words';
 import type { FileContent } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { countLines } from './delimited';
 import { ALPHABETS, labelled } from './labels';
-import { filledCells, sampleOf, shareOf, type Row, type Table } from './table';
+import { filledCells, sampleOf, type Row, type Table } from './table';
 
 const LABEL_ALONE = /^[(（]?(\p{L}|\d{1,4})[.)）]?$/u;
 

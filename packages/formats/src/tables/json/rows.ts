@@ -2,9 +2,10 @@
 import { optionLetter, Refusal } from '@aqb/domain';
 
 import { ROWS_PER_SLICE, type Checkpoint } from '../../found';
+import { shareOf } from '../../layout/tally';
 import { bareName, roleNamed } from '../layout/names';
 import { asks } from '../layout/profile';
-import { MAX_COLUMNS, shareOf, type Row } from '../table';
+import { MAX_COLUMNS, type Row } from '../table';
 import { isObject, type Json, type JsonObject } from './parse';
 import { isLettered, type QuestionRecord } from './records';
 import { synonymsIn } from './synonyms';

@@ -1,5 +1,6 @@
 // Finds the row that names the columns: by its words, or by how it differs from the rows under it.
-import { filledCells, sampleOf, shareOf, type Row } from '../table';
+import { shareOf } from '../../layout/tally';
+import { filledCells, sampleOf, type Row } from '../table';
 import { bareName, roleNamed, seriesIn, type NamedRole } from './names';
 import { asks, isGrouping, lengthOf, profileOf, shapeOf } from './profile';
 

@@ -1,10 +1,10 @@
 // Finds the columns that hold options, and those that say which options are correct.
-import { commonest } from '../../layout/tally';
+import { commonest, shareOf } from '../../layout/tally';
 import { answerColumnOf } from '../answer-style';
 import { withoutLabels } from '../labels';
 import { correctMarksAmong, isStarred, keyLookOf, keySignOf } from '../marks';
 import { listSplitter, markedList } from '../option-lists';
-import { shareOf, type Row } from '../table';
+import type { Row } from '../table';
 import { assign, fillOf, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
 
 /** Each sampled row's options. */

@@ -1,6 +1,7 @@
 // Gives roles, by their cells, to the columns that are left once the question, its options and its key are known.
 import { kindNamed } from '../../answers';
-import { shareOf, type ColumnRole } from '../table';
+import { shareOf } from '../../layout/tally';
+import type { ColumnRole } from '../table';
 import { assign, fillOf, has, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
 
 const MAY_NAME_A_CASE = /situa[ct]i|reading|bacaan|wacana|lectura|dialog|transcript|preamble|narrative/i;

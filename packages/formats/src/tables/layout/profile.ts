@@ -1,5 +1,6 @@
 // What the cells of one column are like.
-import { shareOf, type ColumnRole, type Row } from '../table';
+import { shareOf } from '../../layout/tally';
+import type { ColumnRole, Row } from '../table';
 import { bareName, roleNamed, type NamedRole } from './names';
 
 export type CellShape = 'empty' | 'number' | 'key' | 'code' | 'picture' | 'link' | 'text';

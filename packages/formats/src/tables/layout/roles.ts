@@ -1,8 +1,9 @@
 // Works out what each column is. A name is believed where the cells bear it out, and the cells explain the rest.
 import { letterThenText } from '../../answers';
+import { shareOf } from '../../layout/tally';
 import { correctMarksAmong } from '../marks';
 import { listSplitter } from '../option-lists';
-import { shareOf, type ColumnRole, type Row } from '../table';
+import type { ColumnRole, Row } from '../table';
 import { bareName, roleNamed } from './names';
 import { areAlike, findOptions, fitAsKey, keysAmong, marksItsOwnKey, optionsIn } from './options';
 import {

@@ -1,8 +1,8 @@
 // Finds the columns of a table in which each option has a row of its own.
+import { shareOf } from '../../layout/tally';
 import { withoutLabels } from '../labels';
 import { correctMarksAmong, isStarred } from '../marks';
 import { markedList } from '../option-lists';
-import { shareOf } from '../table';
 import { fitAsKey, flagColumns } from './options';
 import { assign, isGrouping, unassigned, withRole, type Column } from './profile';
 

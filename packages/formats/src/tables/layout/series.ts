@@ -1,6 +1,6 @@
 // Gives roles to the columns whose names count up: options, and the flags, reasons and pictures that go with them.
+import { shareOf } from '../../layout/tally';
 import { correctMarksAmong } from '../marks';
-import { shareOf } from '../table';
 import { bareName, roleNamed, seriesIn } from './names';
 import { areAlike } from './options';
 import { assign, fillOf, has, isLongText, type Column } from './profile';
