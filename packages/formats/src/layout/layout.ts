@@ -1,4 +1,5 @@
 // How a document sets out its questions, as plain data that is worked out from the whole file.
+import type { AnswerHabits } from './entries/answer-habits';
 
 /** What a line is. `text` continues whatever lies above it. */
 export type LineRole =
@@ -39,7 +40,7 @@ export interface Affix {
 }
 
 /** What the questions of a file, or of one of its sections, do so regularly that it must be meant. */
-export interface Habits {
+export interface Habits extends AnswerHabits {
   /** What sets the right option apart, such as `bold` or `sign +`, from the most to the least used. */
   keyMarks?: string[];
   affixes?: Affix[];
@@ -63,12 +64,6 @@ export interface Habits {
   filledGaps?: boolean;
   /** Bullets, numbers or bare lines under a stem are its options. */
   plainOptions?: boolean;
-  /** The answer follows its question with no label. */
-  unlabelledAnswers?: boolean;
-  /** It follows on the question's own line. */
-  answersShareLine?: boolean;
-  /** Among those answers, the few lettered lists are answers too. */
-  listsAreAnswers?: boolean;
   /** A paragraph with no label follows the options or the key. */
   unlabelledExplanations?: boolean;
 }

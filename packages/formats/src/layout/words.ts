@@ -121,12 +121,7 @@ export const SELECT_ONE = whole(
 export const POINTS =
   /[([（]\s*\d+(?:[.,]\d+)?\s*(?:marks?|points?|pts?|分|点|점|punt[oi]s?|pontos?|punkte?|балл\S*|điểm)\s*[)\]）]/i;
 
-/** How a question begins that has no question mark. */
-export const ASKING_WORD = within(
-  '^(?:what|which|why|how|when|where|who|name|list|define|explain|describe|discuss|compare|give|state|write|find|show|prove|calculate|determine|identify|justify|choose|select(?! (?:\\*|distinct|\\S+,|\\S+ from)))\\b',
-  '^(?:hãy|nêu|trình bày|phân tích|so sánh|jelaskan|sebutkan|expli(?:ca|quez?)|describ[ae]|escrib[ae]|escreva|compar[ae]|diseña|implement[ae]|descreva|spiega(?:re)?|illustrare|descriv(?:i|ere)|definire|explicați|erkläre|nenne|beschreibe|поясніть|опишіть|назвіть|defin[ae]|définissez|décrivez|cite[z]?|erklären|nennen|beschreiben|wyjaśnij|opisz|podaj|wymień|опишите|объясните|перечислите|назовите|дайте) ',
-  '^请?(?:简述|试述|论述|简要|简答|说明|解释|列举|比较|什么|为什么|如何|何谓|怎样|求|计算|证明)',
-);
+export { ASKING_WORD } from './asking-words';
 
 /** A word for questions, beside the numbers of those that share something. */
 export const QUESTIONS_WORD = within(

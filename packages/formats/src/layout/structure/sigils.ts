@@ -60,7 +60,14 @@ async function readSigils(lines: readonly Line[], each: Each): Promise<void> {
     ) > 0.8;
   const usualCount = countOf(sample, (line) => sigilOf(line) === usual);
   const outnumbers = used.every(([sigil, { length }]) => sigil === usual || usualCount > 1.5 * length);
-  if (usualCount < 0.35 * sample.length || !outnumbers || !used.some(isUnread)) return;
+  // Each question has a right option, so the sign for it is no rarity.
+  const marks = used.filter(
+    ([sigil, own]) => sigil !== usual && !asking.get(sigil) && own.length > usualCount / 7,
+  );
+  const hasThreeRoles = marks.length === 1 && [...asking.values()].includes(true);
+  const isNotation =
+    hasThreeRoles || used.some((each) => (each[0] === usual || marks.includes(each)) && isUnread(each));
+  if (usualCount < 0.35 * sample.length || !outnumbers || !isNotation) return;
 
   await each(lines, (line, at) => {
     const sigil = sigilOf(line);
