@@ -57,6 +57,10 @@ export interface TextBlock extends Placed {
   gapBefore?: boolean;
   /** Of a printed line in a table: how far right its cell lets it run, in the units of `box`. */
   edge?: number;
+  /** Of a printed line, where the file says whether it is in the paragraph of the line above. */
+  startsParagraph?: boolean;
+  /** The file says that it belongs to the page, as a running head does. */
+  isFurniture?: boolean;
 }
 
 export interface TableBlock extends Placed {

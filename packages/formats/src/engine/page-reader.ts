@@ -5,11 +5,12 @@ import type { PDFPageProxy } from 'pdfjs-dist';
 import type { Box } from '../blocks';
 import { highlightOf, textColorOf } from '../colors';
 import { heightOf, intersection, widthOf } from '../pdf/boxes';
-import { type Graphic, type PageContent, unnamedGlyph } from '../pdf/page-content';
+import { type Graphic, type PageContent, type Span, unnamedGlyph } from '../pdf/page-content';
 import { described, type PdfFont } from './fonts';
 import { boxAt, IDENTITY, type Matrix, multiply, type Rectangle } from './matrix';
 import { graphicsOfPath, simplified } from './paths';
 import { SpanWriter } from './span-writer';
+import { paragraphsOf } from './tags';
 
 type Glyph = number | { unicode: string; originalCharCode: number; width: number; isSpace: boolean };
 
@@ -41,6 +42,7 @@ interface Resources {
   fonts: Map<string, PdfFont>;
   /** Where the file stores each small image. Unlike pdf.js's id, that is the same on every page. */
   sources: Map<string, string | undefined>;
+  paragraphs: Map<number, number>;
 }
 
 /** Its public methods are named after pdf.js's operations, and take their arguments. */
@@ -49,6 +51,8 @@ class Interpreter {
   readonly graphics: Graphic[] = [];
   private state;
   private readonly saved: ReturnType<typeof startingState>[] = [];
+  /** What the marked stretches that are open say of their text, from the outermost. */
+  private readonly marks: Pick<Span, 'paragraph' | 'artifact'>[] = [];
   private clipsNext = false;
   private inAnnotation = false;
 
@@ -89,6 +93,13 @@ class Interpreter {
     this.inAnnotation = true;
   }
 
+  beginMarkedContentProps(tag: string, id?: unknown) {
+    const paragraph = typeof id === 'number' ? this.resources.paragraphs.get(id) : undefined;
+    this.marks.push(tag === 'Artifact' ? { artifact: true } : paragraph ? { paragraph } : { ...this.marks.at(-1) });
+  }
+  beginMarkedContent = ({ name }: { name: string }) => this.beginMarkedContentProps(name);
+  endMarkedContent = () => this.marks.pop();
+
   setFont = (id: string, size: number) =>
     Object.assign(this.state, { font: this.resources.fonts.get(id) ?? {}, size });
   setCharSpacing = (gap: number) => (this.state.letterGap = gap);
@@ -123,6 +134,7 @@ class Interpreter {
       color: textColorOf(state.fill),
       turned: Math.abs(b) > 0.1 * a * Math.sign(size * stretch) || undefined,
       hidden: state.mode === TEXT_MODE.invisible || state.fillAlpha === 0 || undefined,
+      ...this.marks.at(-1),
     };
     // A program that does not wrap its lines lets them run off the page, where they are still whole.
     const runsOffPage = clip.right >= this.pageBox.right && a * state.advance + e < clip.right;
@@ -188,7 +200,7 @@ export async function readPageContent(
 ): Promise<PageContent> {
   const { width, height, transform } = page.getViewport({ scale: 1 });
   const { fnArray, argsArray } = await page.getOperatorList();
-  const resources: Resources = { fonts: new Map(), sources: new Map() };
+  const resources: Resources = { fonts: new Map(), sources: new Map(), paragraphs: await paragraphsOf(page) };
   const loaded = <Loaded>(id: string) =>
     new Promise<Loaded>((resolve) => (id.startsWith('g_') ? page.commonObjs : page.objs).get(id, resolve));
   for (const [at, operation] of fnArray.entries()) {

@@ -33,6 +33,7 @@ const looksAlike = (a: SpanLook, b: SpanLook) =>
   a.color === b.color &&
   a.bold === b.bold &&
   a.hidden === b.hidden &&
+  a.paragraph === b.paragraph &&
   a.turned === b.turned;
 
 export class SpanWriter {

@@ -1,14 +1,18 @@
 // Tells logos in the margins, watermarks and the frames of slides from figures, by how often they come back.
+import type { Box } from '../blocks';
 import { hasIconSize } from '../icons';
 import { areaOf, heightOf, middleX, middleY, widthOf } from './boxes';
 import type { Graphic, PageContent, Span } from './page-content';
 
 /** The share of a page's height, at the top and at the bottom, where a logo stands. */
-export const MARGIN = 0.14;
+const MARGIN = 0.14;
 /** A share of the page's longer side. */
 const LARGEST_TEXT = 0.035;
 /** Of what may also stand among the text. */
 const FEWEST_USES = 8;
+
+/** `box` is in shares of the page. */
+export const isInMargin = ({ top, bottom }: Box): boolean => bottom < MARGIN || top > 1 - MARGIN;
 
 /** What it shares with its copies on other pages, if it stands where decoration does. */
 function keyOf(graphic: Graphic, { width, height }: PageContent): string | undefined {
@@ -23,8 +27,8 @@ function keyOf(graphic: Graphic, { width, height }: PageContent): string | undef
   const isCentred = Math.abs(middleX(graphic) - width / 2) < 2 && Math.abs(middleY(graphic) - height / 2) < 2;
   if (kind === 'image' && isCentred && areaOf(graphic) < 0.7 * width * height) return `watermark ${size}`;
   const isAtEdge = Math.min(left, top, width - right, height - bottom) < 0.01 * height;
-  const isInMargin = bottom < MARGIN * height || top > (1 - MARGIN) * height;
-  if (isAtEdge || (isInMargin && kind !== 'fill')) return `${size} ${Math.round(top)}`;
+  const isLogo = isInMargin({ ...graphic, top: top / height, bottom: bottom / height });
+  if (isAtEdge || (isLogo && kind !== 'fill')) return `${size} ${Math.round(top)}`;
   const isShape = kind !== 'image' && Math.min(...size) > 30;
   return isShape ? `shape ${size} ${Math.round(left)} ${Math.round(top)} ${graphic.color}` : undefined;
 }

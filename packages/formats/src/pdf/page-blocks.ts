@@ -2,6 +2,7 @@
 import type { Block, Box } from '../blocks';
 import { areaOf, heightOf, holdsMiddleOf, intersection, WHOLE } from './boxes';
 import { columnsOf } from './columns';
+import { isInMargin } from './decoration';
 import { findIcons } from './drawn-icons';
 import { withEquationsSettled } from './equations';
 import { findFigures } from './figures';
@@ -12,7 +13,7 @@ import { withMarginLabels } from './margin-labels';
 import { withMarks } from './marks';
 import type { Graphic, PageContent } from './page-content';
 import { type Phrase, phrasesOf } from './phrases';
-import { figurePiece, type Piece, piecesOfSpans } from './pieces';
+import { figurePiece, type Piece, piecesOfSpans, WORD, wordsOf } from './pieces';
 import { missingUprights } from './ruled-rows';
 import { withUnruledTables } from './unruled-tables';
 
@@ -35,7 +36,24 @@ function usualStep(lines: Phrase[]): number {
   return steps.sort((a, b) => a - b)[Math.floor(steps.length / 4)] ?? 1.2;
 }
 
+/** A number or a sign may be larger than the words beside it. */
+function mainSizeOf({ pieces, size }: Phrase): number {
+  const lengths = new Map([[size, 0]]);
+  for (const piece of pieces.filter((each) => WORD.test(wordsOf(each))))
+    lengths.set(piece.size, (lengths.get(piece.size) ?? 0) + wordsOf(piece).length);
+  return [...lengths].reduce((main, other) => (other[1] > main[1] ? other : main))[0];
+}
+
+/** As far as the file's tags say. */
+function startsParagraph(line: Phrase, above: Phrase | undefined): boolean | undefined {
+  const [own, earlier] = [line, above].map((each) =>
+    each?.pieces.flatMap(({ paragraph }) => paragraph ?? []),
+  );
+  return own?.length && earlier?.length ? !own.some((paragraph) => earlier.includes(paragraph)) : undefined;
+}
+
 export function blocksOfPage(content: PageContent, page: number, pictureOf: (box: Box) => string): Block[] {
+  const isTagged = content.spans.some(({ paragraph }) => paragraph);
   function blocksOf(pieces: Piece[], edgeOf?: Grid['edgeOf']): Block[] {
     const lines = columnsOf(withMarginLabels(phrasesOf(pieces))).flatMap((column) =>
       withEquationsSettled(linesOf(edgeOf ? column : withUnruledTables(column, blocksOf)), pictureOf),
@@ -51,8 +69,10 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
         kind: 'text',
         ...placed,
         runs: runsOfLine(line.pieces),
-        fontSize: Math.round(line.size * 10) / 10 || undefined,
+        fontSize: Math.round(mainSizeOf(line) * 10) / 10 || undefined,
         gapBefore,
+        startsParagraph: startsParagraph(line, lines[at - 1]),
+        isFurniture: isTagged && isInMargin(placed.box) && line.pieces.every(({ artifact }) => artifact),
         edge: edgeOf && edgeOf(line) / content.width,
       };
     });

@@ -14,6 +14,10 @@ export interface Span extends Pick<TextStyle, 'bold' | 'italic' | 'color'> {
   turned?: boolean;
   /** It is not painted, like the recognised text behind a scan. */
   hidden?: boolean;
+  /** The same for all the text of one paragraph of the page, where the file has tags. */
+  paragraph?: number;
+  /** The file says that it is no part of the text, as of a running head. */
+  artifact?: boolean;
 }
 
 /** Stands in a span's text for a glyph that the file does not name. Different glyphs stay different. */

@@ -3,7 +3,7 @@ import type { Block, Box, Run } from '../blocks';
 import type { Span } from './page-content';
 import { contentOf } from './signs';
 
-export interface Piece extends Box {
+export interface Piece extends Box, Pick<Span, 'paragraph' | 'artifact'> {
   content: Run | { kind: 'table'; rows: Block[][][] };
   baseline: number;
   /** Of its text, in points. A figure or table has none. */
@@ -33,7 +33,7 @@ export const figurePiece = (box: Box, content: Piece['content']): Piece => ({
 export function piecesOfSpans(spans: readonly Span[]): Piece[] {
   const seen = new Set<string>();
   return spans.flatMap((span, order): Piece[] => {
-    const { left, right, baseline, size, text } = span;
+    const { left, right, baseline, size, text, paragraph, artifact } = span;
     const content = contentOf(span);
     // Shadows and false bold print the same text twice, and a coloured icon has a glyph for each colour.
     const key = `${Math.round(left / 2)} ${Math.round(baseline / 2)} ${content.kind === 'image' || text}`;
@@ -50,6 +50,8 @@ export function piecesOfSpans(spans: readonly Span[]): Piece[] {
         baseline,
         size,
         order,
+        paragraph,
+        artifact,
       },
     ];
   });

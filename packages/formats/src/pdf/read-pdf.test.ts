@@ -109,6 +109,19 @@ describe('printed lines', () => {
     ]);
   });
 
+  it('end with a question that fills them, or where the tags of the file say so', async () => {
+    const [stem, answer] = [full('Which is', 'large?'), full('It is', 'large.')];
+    const linesOf = async (...spans) => (await questionsOn(spans, [text(60, 100, '2. Red?\nMars')]))[0];
+    expect(await linesOf(text(60, 100, `1. ${stem}\nJupiter`))).toBe(`${stem} = Jupiter`);
+    const tagged = (paragraph) => [
+      text(60, 100, '1. Largest?', { paragraph: 1 }),
+      text(60, 113, answer, { paragraph: 2 }),
+      text(60, 126, 'Saturn is next.', { paragraph }),
+    ];
+    expect(await linesOf(...tagged(2))).toBe(`Largest? = ${answer} Saturn is next.`);
+    expect(await linesOf(...tagged(3))).toBe(`Largest? = ${answer}\nSaturn is next.`);
+  });
+
   it('are no columns where one of them is justified with wide gaps', async () => {
     const words = ['1. Which', 'planet', 'weighs', 'immeasurably', 'outstandingly'];
     const lefts = [60, 130, 190, 250, 340];
@@ -207,6 +220,27 @@ describe('a page', () => {
       text(20, 785, 'https://example.org/quiz'),
     ];
     expect(await questionsOn(page)).toEqual([`Largest? ${PLANETS}`]);
+  });
+
+  it.each([
+    ['its number, though it is the only one', text(298, 750, '1')],
+    ['small print at its foot', text(60, 780, 'Do not copy this paper', { size: 7 })],
+    ['a foot that the file tags as one', text(60, 720, 'Planets and moons', { artifact: true })],
+    [
+      'a table of contents',
+      [3, 5, 5, 9].flatMap((page, at) => text(60, 30 + 13 * at, `${at + 1}. Why? ...... ${page}`)),
+    ],
+  ])('has %s', async (_, furniture) => {
+    const page = [text(60, 100, '1. Largest?\nAnswer: Jupiter', { paragraph: 1 }), furniture];
+    expect(await questionsOn(page)).toEqual(['Largest? = Jupiter']);
+  });
+
+  it('has a head with other words than the last, and the next number', async () => {
+    const pages = ['Stars', 'Planets', 'Moons'].map((topic, at) => [
+      text(60, 70, `${topic} | ${at + 11}`),
+      text(60, 120, `${at + 1}. Largest?\nAnswer: Jupiter`),
+    ]);
+    expect(await questionsOn(...pages)).toEqual(Array(3).fill('Largest? = Jupiter'));
   });
 
   it('has a limit under a sign, which holds its question', async () => {

@@ -1,7 +1,7 @@
 // Rejoins a table that runs on over the next page, with the row that the page break cut in two.
 import type { Block, TableBlock } from '../blocks';
 import { countOf, shareOf } from '../layout/tally';
-import { MARGIN } from './decoration';
+import { isInMargin } from './decoration';
 
 /** How many of a table's last rows show which of its columns are always filled. */
 const SAMPLED_ROWS = 30;
@@ -16,12 +16,10 @@ const textOfRow = (row: Row = []) => row.flat().map(textOf).join('').replace(/\s
 
 /** Tells what stands in the margins of several pages, alike but for its numbers. */
 function runningTest(blocks: readonly Block[]): (block: Block) => boolean {
-  const keyOf = (block: Block) => {
-    const { top = 0.5, bottom = 0.5 } = block.box ?? {};
-    return bottom < MARGIN || top > 1 - MARGIN
-      ? `${Math.round(50 * top)} ${textOf(block).replace(/\d+/g, '#')}`
+  const keyOf = (block: Block) =>
+    block.box && isInMargin(block.box)
+      ? `${Math.round(50 * block.box.top)} ${textOf(block).replace(/\d+/g, '#')}`
       : '';
-  };
   const counts = new Map<string, number>();
   for (const key of blocks.map(keyOf)) if (key) counts.set(key, (counts.get(key) ?? 0) + 1);
   return (block) => (counts.get(keyOf(block)) ?? 0) > 1;

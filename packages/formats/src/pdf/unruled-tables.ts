@@ -4,6 +4,7 @@ import type { Block, Box } from '../blocks';
 import { boundsOf, overlapX, overlapY } from './boxes';
 import { type Phrase, phraseOf, shareLine } from './phrases';
 import { figurePiece, type Piece, STARTS_WITH_LABEL } from './pieces';
+import { DOT_LEADER } from './spacing';
 
 /** In ems, between one row and the next. */
 const FURTHEST_ROW = 2.5;
@@ -74,6 +75,7 @@ function isNextRow(above: Row, row: Row): boolean {
 function isTable(rows: Row[]): boolean {
   const cells = rows.flat();
   const isWorded = (cell: Cell) => cell.some(({ text }) => /\p{L}{3}/u.test(text));
+  if (cells.flat().some(({ text }) => DOT_LEADER.test(text))) return false;
   // The words of a justified line stand apart too.
   if (
     rows.length === 1 &&

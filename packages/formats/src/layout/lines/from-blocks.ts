@@ -147,7 +147,8 @@ class LineReader {
     const labelLook = runs.some(({ looks }) => looks) ? 0 : lookOf(block.labelStyle ?? {});
     const whole = joined(block.label && !isTypedToo ? [styled(`${block.label} `, labelLook), ...runs] : runs);
     const margin = whole.text.slice(0, whole.text.length - whole.text.trimStart().length);
-    this.add(whole, block, { margin, heading: block.heading, automatic: Boolean(block.label) });
+    const role = block.isFurniture ? 'ignored' : 'text';
+    this.add(whole, block, { margin, role, heading: block.heading, automatic: Boolean(block.label) });
   }
 
   /** What is folded away under a summary is the solution. A summary that asks is the question. */

@@ -2,7 +2,7 @@
 import { RIGHT_TO_LEFT } from '../../pdf/spacing';
 import { countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
-import { endsSentence, isItem, type Line } from './line';
+import { endsInQuestion, endsSentence, isItem, type Line } from './line';
 import { positionOpening } from './option-cuts';
 import { BOLD, COLOR, HIGHLIGHT, sharedLook } from './styled';
 
@@ -63,6 +63,10 @@ function typedWidthOf(lines: readonly Line[]): number {
 const isMidSentence = (above: Line, line: Line) =>
   STARTS_SMALL.test(line.text) && !endsSentence(above.text) && !CODE.test(above.text.slice(-80));
 
+/** In a script that has no capitals. */
+const isMidWord = (above: Line, line: Line) =>
+  /^[\p{Lo}，、]\p{Lo}$/u.test(above.text.slice(-1) + line.text.charAt(0));
+
 const isLong = ({ text }: Line) => text.length >= (WIDE.test(text) ? SHORTEST_PRINTED / 2 : SHORTEST_PRINTED);
 
 const lookOf = (line: Line) => sharedLook(line) & (BOLD | COLOR | HIGHLIGHT);
@@ -74,6 +78,9 @@ function differInLook(above: Line, line: Line): boolean {
   if (STARTS_SMALL.test(line.text)) return Boolean(lookAbove & BOLD) && isPlain(line);
   return lookAbove !== look && Boolean(lookAbove || isPlain(above)) && Boolean(look || isPlain(line));
 }
+
+/** A stem may ask twice, or go on in the look that sets it apart. */
+const asksOn = (above: Line, line: Line) => endsInQuestion(line.text) || (lookOf(above) & lookOf(line)) !== 0;
 
 /** Options with no letters may go on with their stem's sentence, each in a short line. */
 const startsBareList = (above: Line, ...list: (Line | undefined)[]) =>
@@ -139,7 +146,8 @@ export function letterStep(above: Line, line: Line): number | undefined {
 /** Whatever the width of the line above: it has a mark of its own, or differs from that line as paragraphs do. */
 function startsAfresh(above: Line, line: Line): boolean {
   const { opening, label, text } = line;
-  if (Math.abs((above.fontSize ?? 0) - (line.fontSize ?? 0)) > 1.2 || OPENS_CODE.test(text)) return true;
+  const isResized = Math.abs((above.fontSize ?? 0) - (line.fontSize ?? 0)) > 1.2;
+  if ((isResized && line.startsParagraph !== false) || OPENS_CODE.test(text)) return true;
   const isLevel = Math.abs((above.box?.left ?? 0) - (line.box?.left ?? 1)) < 0.01;
   if (isLevel && letterStep(above, line) === 1) return true;
   if (label && isLabelled(line) && fieldNamed(label.name)) return !splitsLabel(above, line);
@@ -149,6 +157,15 @@ function startsAfresh(above: Line, line: Line): boolean {
   return isBulleted || differInLook(above, line);
 }
 
+/**
+ * Text that was pasted from a page has a paragraph for each line, so the file's word counts only between sentences.
+ * Without it, a line that a question or a colon just fills is much rarer than one that they end.
+ */
+const endsParagraph = (above: Line, line: Line) =>
+  line.startsParagraph === undefined
+    ? /[?？؟:：]$/.test(above.text) && !STARTS_SMALL.test(line.text) && !asksOn(above, line)
+    : line.startsParagraph && !isMidSentence(above, line) && !isMidWord(above, line);
+
 /** Counts, for each hundredth of the page's width, the lines that end there in the middle of a sentence. */
 function wrapsByPlace(lines: readonly Line[]): number[] {
   const counts = Array.from({ length: 101 }, () => 0);
@@ -156,8 +173,7 @@ function wrapsByPlace(lines: readonly Line[]): number[] {
     const [above, line] = [lines[at - 1], lines[at]];
     if (!above?.box || !line || line.opening || isLabelled(line) || !isLong(above)) continue;
     const place = Math.round(100 * extentOf(above).end);
-    if (isMidSentence(above, line) || /^\p{Lo}{2}$/u.test(above.text.slice(-1) + line.text.charAt(0)))
-      counts[place] = (counts[place] ?? 0) + 1;
+    if (isMidSentence(above, line) || isMidWord(above, line)) counts[place] = (counts[place] ?? 0) + 1;
   }
   return counts;
 }
@@ -171,13 +187,23 @@ export function printedTest(lines: readonly Line[]): WrapTest {
   const usual = Math.max(2, 0.1 * wrapsBetween(0, 1));
   return (above, line, at) => {
     // The lines of a cell are rejoined already.
-    if ((above.edge ?? line.edge) || !isLong(above) || startsAfresh(above, line)) return false;
+    if (
+      (above.edge ?? line.edge) ||
+      !isLong(above) ||
+      startsAfresh(above, line) ||
+      endsParagraph(above, line)
+    )
+      return false;
     const goesOn = isMidSentence(above, line) && !line.opening && !startsBareList(above, line, lines[at + 1]);
-    if (goesOn && above.text.length > 2 * SHORTEST_PRINTED) return true;
+    if (goesOn && above.text.length > 2 * SHORTEST_PRINTED && !line.startsParagraph) return true;
     const { end } = extentOf(above);
     const reach = end + roomFor(line);
     const mayBeFull = goesOn || reach > LEAST_RIGHT || wrapsBetween(end - 0.05, reach) >= usual;
-    return mayBeFull && (line.glue === '\n' || goesOn) && wasFull(lines, at, above, line);
+    return (
+      mayBeFull &&
+      (line.glue === '\n' || goesOn || line.startsParagraph === false) &&
+      wasFull(lines, at, above, line)
+    );
   };
 }
 

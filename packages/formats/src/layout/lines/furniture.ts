@@ -1,97 +1,37 @@
-// Finds what belongs to the page and to no question: running heads and feet, and page numbers.
+// Finds what belongs to the page and to no question: running heads and feet, page numbers and contents.
+import { DOT_LEADER } from '../../pdf/spacing';
 import type { Each } from '../pace';
 import { addTo, commonest, countOf, groupsOf, shareOf } from '../tally';
-import { fieldNamed, PAGE_NUMBER } from '../words';
-import { asks, type Line, numberOf } from './line';
+import { PAGE_NUMBER } from '../words';
+import { type Line, numberOf } from './line';
+import { findOnPages, isInMargin, isStructure } from './page-edges';
 
-/** The share of a page's height, at the top and at the bottom, where furniture stands. */
-const MARGIN = 0.15;
 const LONGEST = 200;
 /** A line of a table of contents, or "Back to top". */
 const LINK_WITHIN_PAGE = /^\[.*\]\(#[^()\s]*\)$/;
 /** What a marked test prints with each question. */
 const SCORE = /^\d{1,3}(?:[.,]\d{1,2})? ?(?:分|points?|pts|marks?)$/i;
-/** What a browser prints in the corners of a page: the time, the address, and the page's number. */
-const FROM_BROWSER =
-  /^\d{1,4}[./]\s?\d\d?[./]\s?\d{1,4}\.?,? \d\d?:\d\d|^(?:https?|file|about):\S+(?:\t|$)|^\d{1,3}\/\d{1,3}$/;
-const CORNER = 0.045;
-const ADDRESS = /www\.|https?:\/\/|©/i;
+/** The end of a line in a printed table of contents. A chapter's line may have no dots. */
+const LEADS_TO_PAGE = new RegExp(`(?:${DOT_LEADER.source}\\s*|\\t)(\\d{1,4})$`);
+const FEWEST_CHAPTERS = 4;
+/** In lines. A long title wraps, or leaves no room for dots. */
+const FURTHEST_CHAPTER = 4;
 
-const isAtTop = ({ box }: Line) => (box?.top ?? 1) < MARGIN;
-
-/** It would be missed, however often it comes at the edge of a page. */
-function isStructure(line: Line): boolean {
-  const { opening, label } = line;
-  if (label && fieldNamed(label.name)) return true;
-  return (
-    opening !== undefined &&
-    opening.kind !== 'bullet' &&
-    !opening.doubtful &&
-    line.text.length > opening.end + (numberOf(line)?.name ? -1 : 0)
-  );
-}
-
-/** A head or foot has the page's number at one end, apart from words that may be any. */
-const isPartOfQuestion = (line: Line) =>
-  isStructure(line) && !(/^\d+\t|\t\d+$/.test(line.text) && !asks(line.text.replace(/^\d+\t/, '')));
-
-/** The text, and the text with a number that keeps step with the page. */
-function signaturesOf({ text, page = 0 }: Line): string[] {
-  const compact = text.replace(/\s+/g, '');
-  const numbers = [...compact.matchAll(/\d+/g)].slice(0, 6);
-  const masked = compact.replace(/\d+/g, '#');
-  return [compact, ...numbers.map(([digits], at) => `${masked} ${at} ${Number(digits) - page}`)];
-}
-
-/** The part of a running head that changes with the chapter stands between the parts that do not. */
-function ignoreChapterHeads(lines: readonly Line[]): void {
-  const enclosed = lines.filter(
-    (line, at) =>
-      isAtTop(line) &&
-      [lines[at - 1], lines[at + 1]].every((other) => other?.role === 'ignored' && other.page === line.page),
-  );
-  for (const group of groupsOf(enclosed, ({ text }) => text).values())
-    if (group.length > 1) for (const line of group) line.role = 'ignored';
-}
-
-async function findOnPages(lines: readonly Line[], each: Each): Promise<void> {
-  const alike = new Map<string, Line[]>();
-  const runsOn = new Set<Line>();
-  await each(lines, (line, at) => {
-    const below = lines[at + 1];
-    if (
-      below &&
-      below.page === line.page &&
-      below.glue === '\n' &&
-      Math.abs((below.fontSize ?? 0) - (line.fontSize ?? 0)) < 0.5 &&
-      isAtTop(line) &&
-      !line.text.includes('\t')
-    )
-      runsOn.add(line);
-    if (line.box && Math.min(line.box.bottom, 1 - line.box.top) < CORNER && FROM_BROWSER.test(line.text))
-      line.role = 'ignored';
-    if (!line.box || line.text.length > LONGEST || (isPartOfQuestion(line) && !numberOf(line))) return;
-    // A running head may start with a year or a code, but then always with the same.
-    const start = isPartOfQuestion(line) ? numberOf(line)?.written : '';
-    for (const signature of signaturesOf(line)) addTo(alike, start + signature, line);
+/** Dots lead from each title to its page, and the pages never go back. */
+async function findContents(lines: readonly Line[], each: Each): Promise<void> {
+  const lists: { at: number; page: number }[][] = [];
+  await each(lines, ({ text }, at) => {
+    const page = Number(LEADS_TO_PAGE.exec(text.slice(-20))?.[1]);
+    const last = lists.at(-1)?.at(-1);
+    if (last && at - last.at <= FURTHEST_CHAPTER && page >= last.page) lists.at(-1)?.push({ at, page });
+    else if (page) lists.push([{ at, page }]);
   });
-  const pages = lines.at(-1)?.page ?? 1;
-  await each([...alike.values()], (group) => {
-    if (group.length < 2) return;
-    const topOf = (line: Line) => line.box?.top ?? 0.5;
-    const usualTop = (commonest(group.map((line) => Math.round(100 * topOf(line)))).value ?? 0) / 100;
-    const level = group.filter((line) => Math.abs(topOf(line) - usualTop) < 0.015);
-    const count = new Set(level.map(({ page }) => page)).size;
-    const isInMargin = usualTop < MARGIN || usualTop > 1 - MARGIN;
-    // Like questions may top a few slides, but the head of a few pages stands clear of their text.
-    if (count <= pages / 2 && level.some((line) => isPartOfQuestion(line) || runsOn.has(line))) return;
-    const isRegular = isInMargin
-      ? count >= Math.min(3, Math.max(2, pages / 2)) &&
-        (level.length > 0.6 * group.length || count > pages / 2)
-      : count > Math.max(2, pages / 2) && ADDRESS.test(group[0]?.text ?? '');
-    if (isRegular) for (const line of level) line.role = 'ignored';
-  });
-  ignoreChapterHeads(lines);
+  for (const list of lists) {
+    const listed = lines.slice(list[0]?.at, (list.at(-1)?.at ?? 0) + 1);
+    const dotted = countOf(listed, ({ text }) => DOT_LEADER.test(text));
+    if (dotted >= Math.max(FEWEST_CHAPTERS, listed.length / 3))
+      for (const line of listed) line.role = 'ignored';
+  }
 }
 
 /** In text that was copied from pages: numbers that stand alone and count up, beside questions that have their own. */
@@ -157,12 +97,8 @@ export async function findFurniture(lines: readonly Line[], isPrinted: boolean, 
       line.role = 'ignored';
     if (line.text.length > 100) return;
     // "- 1" in the middle of a page is an item of a list.
-    const isInBody = line.box && Math.abs(line.box.top - 0.5) < 0.5 - MARGIN && /^- ?\d+$/.test(line.text);
-    if (
-      (PAGE_NUMBER.test(line.text) && !isInBody) ||
-      (line.page && line.text.startsWith(`Page ${line.page}\t`))
-    )
-      line.role = 'ignored';
+    const isInBody = line.box && !isInMargin(line) && /^- ?\d+$/.test(line.text);
+    if (PAGE_NUMBER.test(line.text) && !isInBody) line.role = 'ignored';
     if (
       SCORE.test(line.text) &&
       !SCORE.test(lines[at - 1]?.text ?? '') &&
@@ -175,6 +111,7 @@ export async function findFurniture(lines: readonly Line[], isPrinted: boolean, 
   });
   for (const group of footers.values()) if (group.length > 2) for (const line of group) line.role = 'ignored';
   if (scores.length > Math.max(4, lines.length / 50)) for (const line of scores) line.role = 'ignored';
+  await findContents(lines, each);
   if (isPrinted) return findOnPages(lines, each);
   findPageNumbers(lines);
   await findRunningTitles(

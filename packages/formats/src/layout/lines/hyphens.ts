@@ -18,7 +18,7 @@ export function joinedAtBreak(above: Line, line: Line): Styled {
   ]);
 }
 
-/** A hyphen stays, unless the file spells the word without one or breaks most such words. */
+/** A hyphen stays, unless the file spells the word without one, or breaks words by habit and these halves are no words. */
 export async function mendBrokenWords(lines: readonly Line[], each: Each): Promise<void> {
   const broken = lines.filter(({ text }) => text.includes(BREAK));
   if (broken.length === 0) return;
@@ -32,11 +32,16 @@ export async function mendBrokenWords(lines: readonly Line[], each: Each): Promi
   const breaksIn = ({ text }: Line) => [...text.matchAll(BROKEN_WORD)];
   const isSpelled = ([, start, end]: RegExpMatchArray, between: string) =>
     words.has(`${start}${between}${end}`.toLowerCase());
-  const hyphenates = shareOf(broken.flatMap(breaksIn), (word) => isSpelled(word, '')) > 0.25;
+  const areWords = ([, start = '', end = '']: RegExpMatchArray) =>
+    words.has(start.toLowerCase()) && words.has(end);
+  const breaks = broken.flatMap(breaksIn);
+  const hyphenates =
+    shareOf(breaks, (word) => isSpelled(word, '')) > 0.25 ||
+    (breaks.length > Math.max(2, lines.length / 25) && shareOf(breaks, areWords) < 0.25);
   await each(broken, (line) => {
     for (const word of breaksIn(line).reverse()) {
       const { index } = word;
-      if (!isSpelled(word, '-') && (hyphenates || isSpelled(word, '')))
+      if (!isSpelled(word, '-') && (isSpelled(word, '') || (hyphenates && !areWords(word))))
         Object.assign(line, spliced(line, index, index + 1));
       else line.text = `${line.text.slice(0, index)}-${line.text.slice(index + 1)}`;
     }

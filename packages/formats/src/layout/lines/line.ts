@@ -19,6 +19,8 @@ export interface NumberOpening {
   doubtful: boolean;
   /** An answer that stands beside it. */
   answer?: string;
+  /** A mark beside it, such as the `+` of `+2)`. */
+  sign?: string;
 }
 
 export interface LetterOpening {
@@ -70,6 +72,8 @@ export interface Line extends Styled {
   box?: Box;
   /** Where the cell ends that it is printed in. */
   edge?: number;
+  /** Of a printed line, where the file says whether it is in the paragraph of the line above. */
+  startsParagraph?: boolean;
   /** What joins it to the line above, where both are in one field. */
   glue: '' | ' ' | '\n' | '\n\n';
   /** Its indentation and marks of quotation in the source. */
@@ -106,7 +110,7 @@ export const isItem = ({ opening }: Line): boolean =>
 /** It goes on with the printed line above it. */
 export const isWrapped = ({ glue }: Line): boolean => !glue.includes('\n');
 
-type Place = Pick<Line, 'line' | 'page' | 'box'> & Partial<Pick<Line, 'depth' | 'fontSize' | 'edge'>>;
+type Place = Pick<Line, 'line' | 'page' | 'box' | 'depth' | 'fontSize' | 'edge' | 'startsParagraph'>;
 
 /** Every field is set, since lines that all have one shape are several times quicker to make and read. */
 export const newLine = ({ text, looks }: Styled, place: Place, glue: Line['glue'], margin = ''): Line => ({
@@ -117,6 +121,7 @@ export const newLine = ({ text, looks }: Styled, place: Place, glue: Line['glue'
   page: place.page,
   box: place.box,
   edge: place.edge,
+  startsParagraph: place.startsParagraph,
   glue,
   margin,
   depth: place.depth,
@@ -165,7 +170,7 @@ export function endsInQuestion(text: string): boolean {
 
 export const hasGap = (text: string): boolean => GAP.test(text);
 export const asks = (text: string): boolean => endsInQuestion(text) || hasGap(text) || ASKING_WORD.test(text);
-export const endsSentence = (text: string): boolean => /[.。?？!！:：]["”’)）]?$/.test(text.slice(-2));
+export const endsSentence = (text: string): boolean => /[.。?？؟!！:：]["”’)）]?$/.test(text.slice(-2));
 
 const LOOKAROUND = 60;
 

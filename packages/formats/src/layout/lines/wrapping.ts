@@ -1,7 +1,7 @@
 // Finds the lines that only go on with the one above, because the page was not wide enough. Where that is sure,
 // they become one line, as a paragraph of a Word file is. Elsewhere, later steps may still part them.
 import type { Each } from '../pace';
-import { addTo, shareOf } from '../tally';
+import { addTo } from '../tally';
 import { fieldNamed } from '../words';
 import {
   isLabelled,
@@ -17,6 +17,7 @@ import { joinedAtBreak, mendBrokenWords } from './hyphens';
 import { indentCode } from './indentation';
 import { endsInQuestion, endsSentence, isItem, isWrapped, type Line, nearest, numberOf } from './line';
 import { labelOf, openingOf } from './openings';
+import { addGapsAtTops } from './page-tops';
 
 const LONGEST_PARAGRAPH = 5000;
 /** A label that opens this many lines is one, whatever its words. */
@@ -86,19 +87,13 @@ const areSetApart = (above: Line, line: Line) =>
   line.field ||
   [above, line].some(({ form, heading }) => form ?? heading);
 
-/** The lines that open with a label of the file's own. At the top of a page, one gets the gap that the others have. */
+/** The lines that open with a label of the file's own. */
 async function regularLabelsOf(lines: readonly Line[], each: Each): Promise<Set<Line>> {
   const byName = new Map<string, Line[]>();
-  const onTop = new Set<Line>();
-  await each(lines, (line, at) => {
-    if (!line.label || fieldNamed(line.label.name) || !isLabelled(line)) return;
-    addTo(byName, line.label.name, line);
-    if (line.page !== lines[at - 1]?.page) onTop.add(line);
+  await each(lines, (line) => {
+    if (line.label && !fieldNamed(line.label.name) && isLabelled(line)) addTo(byName, line.label.name, line);
   });
-  const regular = [...byName.values()].filter(({ length }) => length >= REGULAR);
-  for (const own of regular.filter((group) => shareOf(group, ({ glue }) => glue === '\n\n') > 0.6))
-    for (const line of own) if (onTop.has(line)) line.glue = '\n\n';
-  return new Set(regular.flat());
+  return new Set([...byName.values()].filter(({ length }) => length >= REGULAR).flat());
 }
 
 /** `isPrinted` says that the lines are those of a page, and not paragraphs. */
@@ -143,6 +138,7 @@ export async function withWrappingUndone(
     if (above && isSurelyWrapped(above, line)) absorb(above, line);
     else paragraphs.push(line);
   });
+  if (isPrinted) await addGapsAtTops(paragraphs, each);
   await mendBrokenWords(paragraphs, each);
   return paragraphs;
 }

@@ -1,0 +1,24 @@
+// Word, browsers and many other programs tag what they print with the paragraph that it is part of.
+import type { PDFPageProxy } from 'pdfjs-dist';
+
+interface Tag {
+  role?: string;
+  children?: Tag[];
+  /** Of a stretch of the page's content: `p12R_mc3`. */
+  id?: string;
+}
+
+const INLINE = /^(?:Span|Link|Lbl|LBody|NonStruct|Em|Strong|Code|Sub|Quote|Reference|Formula|Annot)$/;
+
+/** A number for the paragraph of each stretch that the page marks, by the stretch's own number. */
+export async function paragraphsOf(page: PDFPageProxy): Promise<Map<number, number>> {
+  const paragraphs = new Map<number, number>();
+  let count = 0;
+  function visit({ role = '', children = [], id }: Tag, around: number): void {
+    const paragraph = id || INLINE.test(role) ? around : ++count;
+    if (id?.includes('_mc')) paragraphs.set(Number(id.split('_mc')[1]), paragraph);
+    for (const child of children) visit(child, paragraph);
+  }
+  visit((await page.getStructTree().catch(() => null)) ?? {}, 0);
+  return paragraphs;
+}

@@ -1,0 +1,153 @@
+// Finds the running heads, feet and numbers of printed pages: by what comes back, and by what stands clear of the text.
+import type { Each } from '../pace';
+import { addTo, commonest, groupsOf, sampleOf } from '../tally';
+import { fieldNamed } from '../words';
+import { asks, type Line, numberOf } from './line';
+import { withoutHeld } from './writer';
+
+/** In shares of a page's height, at the top and at the bottom: where furniture may stand, and where hardly anything else does. */
+const MARGIN = 0.15;
+const RIM = 0.065;
+/** In shares of a page's height: how far the same line may lie from itself on another page, and how far from the text. */
+const SHIFT = 0.015;
+const CLEARANCE = 0.018;
+const LONGEST = 200;
+/** What a browser prints in the corners of a page: the time, the address, and the page's number. */
+const FROM_BROWSER =
+  /^\d{1,4}[./]\s?\d\d?[./]\s?\d{1,4}\.?,? \d\d?:\d\d|^(?:https?|file|about):\S+(?:\t|$)|^\d{1,3}\/\d{1,3}$/;
+const ADDRESS = /www\.|https?:\/\/|©/i;
+
+const topOf = ({ box }: Line) => box?.top ?? 0.5;
+const depthOf = ({ box }: Line) => (box ? Math.min(box.bottom, 1 - box.top) : 0.5);
+const isAtTop = (line: Line) => topOf(line) < MARGIN;
+export const isInMargin = (line: Line): boolean => Math.abs(topOf(line) - 0.5) > 0.5 - MARGIN;
+const isIgnored = (line?: Line) => line?.role === 'ignored';
+
+/** It would be missed, however often it comes at the edge of a page. */
+export function isStructure(line: Line): boolean {
+  const { opening, label } = line;
+  if (label && fieldNamed(label.name)) return true;
+  return (
+    opening !== undefined &&
+    opening.kind !== 'bullet' &&
+    !opening.doubtful &&
+    line.text.length > opening.end + (numberOf(line)?.name ? -1 : 0)
+  );
+}
+
+/** A head or foot has the page's number at one end, apart from words that may be any. */
+const isPartOfQuestion = (line: Line) =>
+  isStructure(line) && !(/^\d+\t|\t\d+$/.test(line.text) && !asks(line.text.replace(/^\d+\t/, '')));
+
+/** The text, and the text with a number that keeps step with the page. */
+function signaturesOf({ text, page = 0 }: Line): string[] {
+  const compact = (withoutHeld(text).trim() || text).replace(/\s+/g, '');
+  const numbers = [...compact.matchAll(/\d+/g)].slice(0, 6);
+  const masked = compact.replace(/\d+/g, '#');
+  return [compact, ...numbers.map(([digits], at) => `${masked} ${at} ${Number(digits) - page}`)];
+}
+
+/** The part of a running head that changes with the chapter stands between the parts that do not. */
+function ignoreChapterHeads(lines: readonly Line[]): void {
+  const enclosed = lines.filter(
+    (line, at) =>
+      isAtTop(line) &&
+      [lines[at - 1], lines[at + 1]].every((other) => isIgnored(other) && other?.page === line.page),
+  );
+  for (const group of groupsOf(enclosed, ({ text }) => text).values())
+    if (group.length > 1) for (const line of group) line.role = 'ignored';
+}
+
+async function ignoreRepeated(lines: readonly Line[], each: Each): Promise<void> {
+  const alike = new Map<string, Line[]>();
+  const runsOn = new Set<Line>();
+  await each(lines, (line, at) => {
+    const below = lines[at + 1];
+    if (
+      below &&
+      below.page === line.page &&
+      below.glue === '\n' &&
+      Math.abs((below.fontSize ?? 0) - (line.fontSize ?? 0)) < 0.5 &&
+      isAtTop(line) &&
+      !line.text.includes('\t')
+    )
+      runsOn.add(line);
+    if (!line.box || line.text.length > LONGEST || (isPartOfQuestion(line) && !numberOf(line))) return;
+    // A running head may start with a year or a code, but then always with the same.
+    const start = isPartOfQuestion(line) ? numberOf(line)?.written : '';
+    for (const signature of signaturesOf(line)) addTo(alike, start + signature, line);
+  });
+  const pages = lines.at(-1)?.page ?? 1;
+  await each([...alike.values()], (group) => {
+    if (group.length < 2) return;
+    const usualTop = (commonest(group.map((line) => Math.round(100 * topOf(line)))).value ?? 0) / 100;
+    const level = group.filter((line) => Math.abs(topOf(line) - usualTop) < SHIFT);
+    const count = new Set(level.map(({ page }) => page)).size;
+    // Like questions may top a few slides, but the head of a few pages stands clear of their text.
+    if (count <= pages / 2 && level.some((line) => isPartOfQuestion(line) || runsOn.has(line))) return;
+    const isRegular = level.some(isInMargin)
+      ? count >= Math.min(3, Math.max(2, pages / 2)) &&
+        (level.length > 0.6 * group.length || count > pages / 2)
+      : count > Math.max(2, pages / 2) && ADDRESS.test(group[0]?.text ?? '');
+    if (isRegular) for (const line of level) line.role = 'ignored';
+  });
+}
+
+/** The lines at the top and the bottom of a page that a gap parts from all its other text. */
+function outermostOf(page: readonly Line[]): Line[] {
+  const kept = page.filter((line) => line.box && !isIgnored(line)).sort((a, b) => topOf(a) - topOf(b));
+  return [kept, [...kept].reverse()].flatMap((inward) => {
+    const level = inward.filter((line) => Math.abs(topOf(line) - topOf(inward[0] ?? line)) < SHIFT / 3);
+    const [outer, inner] = [level.at(-1)?.box, inward[level.length]?.box];
+    const isClear =
+      outer && inner && Math.max(outer.top - inner.bottom, inner.top - outer.bottom) > CLEARANCE;
+    return isClear ? level.filter((line) => isInMargin(line) && line.text.length <= LONGEST) : [];
+  });
+}
+
+/** How far the number at either end of a line is ahead of its page. */
+const leadsOf = ({ text, page = 0 }: Line): number[] =>
+  [
+    /^\W{0,3}(\d{1,4})(?![\d.,)、])/,
+    /(?:^|[\t•·|–-] ?|\p{L}\. ?)(\d{1,4})(?: ?\S{1,3} ?\d{1,4})?\W{0,3}$/u,
+  ].flatMap((number) => {
+    const digits = number.exec(text)?.[1];
+    return digits ? Number(digits) - page : [];
+  });
+
+/** The last answer on a page may be a number too, but it starts where the text does. */
+const isAside = (line: Line) => (line.box?.right ?? 0) > 0.45 || depthOf(line) < RIM;
+
+/** A head may change with every page, and that of a short file never comes back. */
+async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void> {
+  const pages = [...groupsOf(lines, ({ page }) => page).values()];
+  const outermost: Line[] = [];
+  await each(pages, (page) => outermost.push(...outermostOf(page)), lines.length / pages.length);
+  const loose = outermost.filter((line) => !isPartOfQuestion(line) && !asks(line.text) && line.fontSize);
+
+  const placeOf = (line: Line) => `${Math.round(200 * topOf(line))} ${line.fontSize}`;
+  const known = groupsOf(lines.filter(isIgnored), placeOf);
+  const leads = groupsOf(loose.flatMap(leadsOf), (lead) => lead);
+  const usualSize = commonest(sampleOf(lines).map(({ fontSize }) => fontSize)).value ?? 0;
+  const isNumbered = (line: Line) =>
+    leadsOf(line).some(
+      (lead) =>
+        (leads.get(lead)?.length ?? 0) > Math.max(2, pages.length / 2) || (lead === 0 && isAside(line)),
+    );
+  for (const line of loose) {
+    const size = (line.fontSize ?? 0) / usualSize;
+    const isSmallPrint = depthOf(line) < RIM && (size < 0.9 || ADDRESS.test(line.text));
+    // The titles of slides are larger.
+    const isWhereOthersAre = size < 1.15 && (known.get(placeOf(line))?.length ?? 0) > pages.length / 4;
+    if (isSmallPrint || isWhereOthersAre || isNumbered(line)) line.role = 'ignored';
+  }
+}
+
+export async function findOnPages(lines: readonly Line[], each: Each): Promise<void> {
+  await each(lines, (line) => {
+    if (depthOf(line) < RIM && FROM_BROWSER.test(line.text)) line.role = 'ignored';
+  });
+  await ignoreRepeated(lines, each);
+  ignoreChapterHeads(lines);
+  await ignoreOutermost(lines, each);
+}
