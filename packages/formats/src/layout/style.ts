@@ -24,6 +24,7 @@ const TYPE = {
   underline: hasLook(UNDERLINE),
   color: hasLook(COLOR),
   highlight: hasLook(HIGHLIGHT),
+  quote: ({ margin }: Line) => Number(margin.includes('>')),
   heading: ({ heading = 0 }: Line) => heading,
   size: ({ fontSize = 0 }: Line) => 1.2 * fontSize,
 };
@@ -45,9 +46,9 @@ export const hasStyle = (line: Line, style: Style): boolean =>
 /** Type is meant to stand out. A gap or an indent comes inside answers too. */
 export const isTypographic = (style: Style): boolean => aspectsOf(style).some((aspect) => aspect in TYPE);
 
-/** The type that a line is set in. */
-export const typeOf = (line: Line): Style =>
-  Object.fromEntries(aspectsOf(TYPE).map((aspect) => [aspect, ASPECTS[aspect](line)]));
+/** The questions stand out, and not only their answers. */
+export const isEmphasized = (style: Style): boolean =>
+  aspectsOf(style).some((aspect) => aspect in TYPE && style[aspect]);
 
 /** What most questions have and the lines under them lack: their type, or failing that their place. */
 export function questionStyleOf(all: readonly (readonly [question: Line, below: Line])[]): Style | undefined {

@@ -11,7 +11,7 @@ const ASKING_SIGN = /[?？؟](?![\w=])|_{2}|[(（]\s*[)）]|(?:…|\.{3})\**$/;
 const LEADS_UP = /(?:(?:\S+ ){3}\S+ ?|[\u3400-\u9fff]{6})[:：]\**$/;
 /** A line of its own that asks, with more below it. */
 const ASKING_LINE = /(?:^|\n)\**(?:\d{1,4}\\?[.)] )?[\p{Lu}¿\u3400-\u9fff][^\n.。]{8,300}[?？]\**\n/u;
-const SENTENCE_BREAK = /\n|[.。!] /;
+const SENTENCE_BREAK = /\n|[.。!:] /;
 const TASK =
   /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
 const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
@@ -37,6 +37,7 @@ function readsAsQuestion({ type, stem, referenceAnswer }: LooseQuestion): boolea
   if (type !== 'open') return isBrief || (type === 'choice' && asks(stem));
   const isCard =
     stem.length <= LONGEST.term &&
+    !/[:：]\**$/.test(stem) &&
     referenceAnswer.length <= LONGEST.definition &&
     !/\n|!\[/.test(stem + referenceAnswer);
   return isCard || asks(stem);

@@ -1,8 +1,9 @@
 // Where the written answers of a file are, when no label says.
 import type { Habits } from '../layout';
+import { paragraphsOf } from '../paragraphs';
 import { questionStyleOf, type Style } from '../style';
 import { countOf, shareOf } from '../tally';
-import { goesOnAfterAsking, paragraphsOf, unlabelledAnswerIn } from './below-stem';
+import { goesOnAfterAsking, unlabelledAnswerIn } from './below-stem';
 import { type Entry, isUnanswered } from './entry';
 
 export interface AnswerHabits {

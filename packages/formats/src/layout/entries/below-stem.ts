@@ -1,16 +1,21 @@
 // What the lines under a stem may be, where they have no letters and no label: its options, or its answer.
 import { LIMITS } from '@aqb/domain';
 
-import { asksAnywhere } from '../asking';
-import { asks, endsInQuestion, hasGap, isWrapped, type Line, partOf, restOf } from '../lines/line';
+import { asksAnywhere, isSubheading } from '../asking';
+import { asks, endsInQuestion, hasGap, type Line, partOf, restOf } from '../lines/line';
 import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
+import { type Paragraph, paragraphsOf } from '../paragraphs';
+import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
 import type { AnswerHabits } from './answer-habits';
 import { type Entry, isPictureOnly, type Option, optionOf, takeTrailing, textOf } from './entry';
 
-const HINT = /^\W{0,2}(?:hints?|tips?|hinweis|pista|dica|подсказка|提示)\s?[:：]/i;
+const HINT = /^\W{0,2}(?:hints?|tips?|hinweis|pista|dica|подсказка|提示)\s?[:：]|^or$/i;
+/** A long sentence that the next line goes on with. */
+const UNFINISHED = /.{50}[\p{L},]$/u;
 const NEAR_TOP = 4;
 const WIDE_GAP = /(?<=\S)(?: ?\t| {3})\s{0,40}/;
+const BRIEF_ROW = /^(?:[^,;|，；、]{1,40}[,;|，；、]){2,5}[^,;|，；、]{0,40}[^,;|，；、.。?]$/;
 const SEPARATORS = [/\|/, /[;；]/, /[,，、]/];
 /** What parts an answer from a stem on the same line. After a dash it may still have the letter that it once had. */
 const AFTER_QUESTION =
@@ -24,16 +29,6 @@ export interface PlainOptions {
   after: Line[];
   /** They have no bullets or numbers either. */
   areBare: boolean;
-}
-
-/** Lines with those that wrap from them. */
-export function paragraphsOf(lines: readonly Line[]): Line[][] {
-  const paragraphs: Line[][] = [];
-  for (const line of lines) {
-    if (isWrapped(line) && !line.list && paragraphs.length > 0) paragraphs.at(-1)?.push(line);
-    else paragraphs.push([line]);
-  }
-  return paragraphs;
 }
 
 /** The last list under the stem, or else the lines after the last that asks. */
@@ -65,7 +60,10 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
     }
     return { stem: lines.slice(0, from), after: takeTrailing(options), options, areBare: false };
   }
-  const inRow = lines.length === 2 ? optionsInLine(lines, [WIDE_GAP]) : undefined;
+  const inRow =
+    lines.length === 2
+      ? optionsInLine(lines, BRIEF_ROW.test(lines[1]?.text ?? '') ? [WIDE_GAP, ...SEPARATORS] : [WIDE_GAP])
+      : undefined;
   if (inRow) return inRow;
   const paragraphs = paragraphsOf(lines);
   const closesStem = (paragraph: Line[]) =>
@@ -113,8 +111,21 @@ export interface UnlabelledAnswer {
 
 const lookOf = (paragraph: Line[] = []) => (paragraph[0] ? sharedLook(paragraph[0]) & (BOLD | COLOR) : 0);
 
+/** In paragraphs: those at the top that are set as the file's questions are. 0 where its type does not show that. */
+function styledLength(paragraphs: readonly Paragraph[], style: Style | undefined): number {
+  if (!style || !isTypographic(style)) return 0;
+  const mayGoOn = isEmphasized(style) || 'quote' in style;
+  const end = paragraphs.findIndex((paragraph, at) => {
+    const [text, above] = [textOf(paragraph), textOf(paragraphs[at - 1] ?? [])];
+    const startsAnswer =
+      !mayGoOn || paragraph[0].opening || isSubheading(text) || (endsInQuestion(above) && !asks(text));
+    return !hasStyle(paragraph[0], style) || (at > 0 && startsAnswer);
+  });
+  return Math.max(0, end);
+}
+
 /** In paragraphs: up to the last near the top that asks. */
-function stemLength(paragraphs: readonly Line[][], start: Line | undefined, isSetApart: boolean): number {
+function stemLength(paragraphs: readonly Paragraph[], start: Line | undefined, isSetApart: boolean): number {
   const [first = []] = paragraphs;
   const firstAsks = asksAnywhere(textOf(first));
   if (start?.heading && restOf(start) && firstAsks) return 1;
@@ -123,13 +134,11 @@ function stemLength(paragraphs: readonly Line[][], start: Line | undefined, isSe
     isSetApart
       ? lookOf(paragraph) === lookOf(first) && asks(textOf(paragraph))
       : asks(textOf(paragraph)) || paragraph.some((line) => line.form ?? isPictureOnly(line));
-  const end = endsInQuestion(textOf(first))
-    ? paragraphs.slice(0, NEAR_TOP).findIndex((each) => !goesOn(each))
-    : -1;
+  const end = firstAsks ? paragraphs.slice(0, NEAR_TOP).findIndex((each) => !goesOn(each)) : -1;
   const endsStem = (paragraph: Line[], at: number) => {
     if (paragraph[0]?.list || (end > 0 && at >= end)) return false;
     // After a program or a case, the question may come far down, just above a bullet that answers it.
-    const isAnswered = !firstAsks && paragraphs[at + 1]?.[0]?.opening?.kind === 'bullet';
+    const isAnswered = !firstAsks && !isSetApart && paragraphs[at + 1]?.[0]?.opening?.kind === 'bullet';
     return isAnswered ? /[?？]/.test(textOf(paragraph)) : at < NEAR_TOP && endsInQuestion(textOf(paragraph));
   };
   return paragraphs.reduce((last, paragraph, at) => (endsStem(paragraph, at) ? at : last), 0) + 1;
@@ -158,10 +167,12 @@ export function unlabelledAnswerIn(
   const isDefinition = kind === 'open';
   const paragraphs = paragraphsOf(lines);
   const [first = []] = paragraphs;
+  const styled = styledLength(paragraphs, habits.questionStyle);
   const isSetApart =
+    styled > 0 ||
     Boolean(start?.heading && restOf(start)) ||
     (paragraphs.length > 1 && lookOf(first) !== lookOf(paragraphs[1]));
-  const count = stemLength(paragraphs, start, isSetApart);
+  const count = styled > 1 ? styled : stemLength(paragraphs, start, isSetApart);
   let [stem, answer] = [paragraphs.slice(0, count).flat(), paragraphs.slice(count).flat()];
 
   const mayShareLine =
@@ -187,6 +198,7 @@ export function unlabelledAnswerIn(
   const opening = answer[0] ? answer[0].text.slice(answer[0].opening?.end ?? 0) : '';
   const isTask =
     HINT.test(opening) ||
+    (!isSetApart && !parted && UNFINISHED.test(question) && /^\p{Ll}/u.test(text)) ||
     (endsInQuestion(text) && answer.every((line) => endsInQuestion(line.text))) ||
     (!isSetApart &&
       answer[0]?.opening?.kind !== 'bullet' &&

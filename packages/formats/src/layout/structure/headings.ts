@@ -4,7 +4,6 @@ import {
   asks,
   endsInQuestion,
   endsSentence,
-  isAside,
   isLoose,
   isWrapped,
   type Line,
@@ -12,14 +11,12 @@ import {
   numberOf,
   restOf,
 } from '../lines/line';
-import { BOLD, sharedLook } from '../lines/styled';
-import { withoutHeld } from '../lines/writer';
 import type { Each } from '../pace';
 import { addTo, shareOf } from '../tally';
 import { CHAPTER_AFTER_NUMBER, CHAPTER_WORD, CONTENTS } from '../words';
 import { startsOptions } from './lists';
 
-const LONGEST_TITLE = 90;
+export const LONGEST_TITLE = 90;
 const LETTERED_PART =
   /^(\p{L}+) (?:[IVX]+|[A-H]|[A-Z]\d+)(?:$|\s?[:.\-–—]|\s+\p{Lu})|^(\p{L}{2})[一二三四五六七八九十]{1,3}(?:$|[\s:：、])/u;
 
@@ -141,117 +138,5 @@ export async function findPlainHeadings(lines: readonly Line[], each: Each): Pro
     line.role = 'heading';
     line.list = undefined;
     awaitsBody = isUnderNumber = false;
-  });
-}
-
-/** `E1A Operating standards` above `E1A01`, or `2.3 Waves` above `2.3.1`. */
-function namesGroupOf({ text }: Line, start: Line): boolean {
-  const reference = numberOf(start)?.written ?? '';
-  return (
-    /\D/.test(reference) &&
-    text.split(/[\s:–]+/, 2).some((word) => word.length > 1 && /\d/.test(word) && reference.startsWith(word))
-  );
-}
-
-function looksLikeTitle(
-  line: Line,
-  start: Line,
-  endsOptions: boolean,
-  hasSibling: boolean,
-  above?: Line,
-): boolean {
-  const text = withoutHeld(line.text);
-  if (line.heading) return !start.heading || line.heading <= start.heading;
-  if (
-    text.length < 2 ||
-    text.length > LONGEST_TITLE ||
-    /[.。?？!,，;；]$/.test(text) ||
-    line.opening?.kind === 'bullet'
-  )
-    return false;
-  const isLarger = (line.fontSize ?? 0) > (start.fontSize ?? Infinity) + 0.9;
-  const isBolder = (sharedLook(line) & ~sharedLook(start) & BOLD) !== 0;
-  const isCounted = line.opening !== undefined && !line.opening.doubtful && !line.list;
-  const standsApart =
-    (line.glue === '\n\n' || (above && above.page !== line.page)) &&
-    /^[^\p{Ll}]/u.test(text) &&
-    text.split(' ').length < 9 &&
-    !/[=:：]/.test(text);
-  const restarts = numberOf(start)?.value === 1;
-  const signs = [
-    isLarger,
-    isLarger,
-    isBolder,
-    isCounted,
-    isCounted && hasSibling,
-    standsApart,
-    restarts,
-    endsOptions,
-    /^[^\p{Ll}]*\p{Lu}{4}[^\p{Ll}]*$/u.test(text),
-  ];
-  return signs.filter(Boolean).length >= 2;
-}
-
-/** After the questions are found: the short lines above one that are set apart as titles. */
-export async function findTitles(lines: readonly Line[], each: Each): Promise<void> {
-  const families = new Set<string | undefined>();
-  await each(lines, (start, at) => {
-    if (start.role !== 'question' && start.role !== 'passage') return;
-    const below = lines[at + 1];
-    const restartsBelow =
-      below &&
-      (below.role === 'heading' || (below.role === 'question' && (numberOf(below)?.value ?? 1) === 1));
-    if (
-      restartsBelow &&
-      start.role === 'question' &&
-      !start.said &&
-      (start.heading || sharedLook(start) & BOLD) &&
-      !asks(start.text) &&
-      start.text.length < LONGEST_TITLE
-    )
-      start.role = 'heading';
-
-    for (let end = at; end > at - 6;) {
-      let first = end - 1;
-      while (first > end - 5 && lines[first] && isWrapped(lines[first] as Line)) first--;
-      const [line, above] = [lines[first], lines[first - 1]];
-      if (
-        !line ||
-        !(isLoose(line) || line.role === 'heading' || line.form === 'rule') ||
-        line.said ||
-        isAside(line)
-      )
-        return;
-      // The line under a question or an empty label is its stem or its answer.
-      if (above?.role === 'question' || (above && (above.field || above.list) && !restOf(above))) return;
-      if (above?.role === 'text' && /[:：]$/.test(above.text) && !line.heading) return;
-      const endsOptions =
-        !above ||
-        above.form === 'rule' ||
-        above.role === 'heading' ||
-        Boolean(above.list?.isLikely) ||
-        (above.field === 'answer' && restOf(above).length < 9);
-      if (line.role === 'text' && !line.form) {
-        const family = line.opening?.kind === 'bullet' ? undefined : line.opening?.family;
-        const isDescription =
-          end === at &&
-          numberOf(start)?.value === 1 &&
-          above &&
-          isLoose(above) &&
-          (above.heading || (numberOf(above)?.doubtful === false && sharedLook(above) & BOLD));
-        if (isDescription && endsSentence(line.text)) {
-          end = first;
-          continue;
-        }
-        if (
-          !namesGroupOf(line, start) &&
-          !(first === end - 1 && looksLikeTitle(line, start, endsOptions, families.has(family), above))
-        )
-          return;
-        families.add(family);
-        for (const part of lines.slice(first, end)) part.role = 'heading';
-      }
-      end = first;
-    }
   });
 }

@@ -12,13 +12,14 @@ import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
 import { applyCorrections } from './corrections';
 import { settleCounters } from './counters';
-import { findPlainHeadings, findTitles } from './headings';
+import { findPlainHeadings } from './headings';
 import { findKeyLines } from './key-lines';
 import { findFields } from './labels';
 import { findLists } from './lists';
 import { findNumberedStarts } from './numbering';
 import { findPassages } from './passages';
 import { withSigilsRead } from './sigils';
+import { findLargeTitles, findTitles } from './titles';
 import { findUnnumberedStarts } from './unnumbered';
 
 export interface Structure extends Omit<Layout, 'habits'> {
@@ -59,6 +60,7 @@ export async function structureOf(
   const labels = await findFields(lines, each);
   await findPlainHeadings(lines, each);
   const numberings = await findNumberedStarts(lines, each);
+  await findLargeTitles(lines, each);
   await findPassages(lines, writer, each);
   await findUnnumberedStarts(lines, each);
   await findTitles(lines, each);

@@ -196,7 +196,7 @@ function withoutChanceStarts(chain: Candidate[], anchors: number): Candidate[] {
   );
 }
 
-/** Short titles such as `Level 2`, each over several lines that ask and none of which has a number. */
+/** Short titles such as `Level 2`, each over several questions, none of which has a number. */
 function areTitles(chain: readonly Candidate[], lines: readonly Line[]): boolean {
   const isTitle = ({ line, number }: Candidate) =>
     number.name &&
@@ -207,7 +207,7 @@ function areTitles(chain: readonly Candidate[], lines: readonly Line[]): boolean
   return (
     chain.length > 0 &&
     chain.every(isTitle) &&
-    countOf(lines, ({ text }) => endsInQuestion(text)) > 2.5 * chain.length
+    Math.max(countOf(lines, ({ text }) => endsInQuestion(text)), countOf(lines, (line) => startsList(line) && line.list?.items[2])) > 2.5 * chain.length
   );
 }
 

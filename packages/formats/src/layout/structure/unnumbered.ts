@@ -14,11 +14,11 @@ import {
 import { nearest, restOf } from '../lines/line';
 import { TICKED } from '../lines/openings';
 import type { Each } from '../pace';
-import { countOf, groupsOf } from '../tally';
+import { groupsOf } from '../tally';
 import { findBareStarts } from './bare-starts';
 import { findBoldStarts } from './bold-starts';
-import { findQuotingStarts } from './quoting-starts';
 import { startsList, startsOptions } from './lists';
+import { findStyledStarts } from './styled-starts';
 
 const EXPLAINS = /\b(?:correct|answers?|because)\b|答案|正确/i;
 
@@ -71,7 +71,8 @@ function stemStart(prose: readonly Line[], above: OpenQuestion | undefined, take
   if (program !== undefined) return program;
   const isUnderProse = above?.field !== undefined && (above.field !== 'answer' || !above.options);
   // With no empty line after an explanation, only the last line can be told to be the question.
-  if (start === 0 && isUnderProse && prose[0]?.glue !== '\n\n') return lineStart(last);
+  if (start === 0 && (isUnderProse || (above && !takesLeadUp)) && prose[0]?.glue !== '\n\n')
+    return lineStart(last);
   if (start === 0 && above) while (start < last && isWrapped(prose[start] as Line)) start++;
 
   const earlier = above?.options?.items.map(restOf).filter(({ length }) => length > 2) ?? [];
@@ -99,10 +100,10 @@ function stemStart(prose: readonly Line[], above: OpenQuestion | undefined, take
 export async function findUnnumberedStarts(lines: readonly Line[], each: Each): Promise<void> {
   const isStructure = (line: Line) =>
     line.role === 'question' || line.field === 'answer' || line.field === 'question' || line.list?.isLikely;
-  if (countOf(lines, (line) => !line.said && isStructure(line)) === 0) findBareStarts(lines);
+  const isStyled = await findStyledStarts(lines, each);
+  if (!isStyled && !lines.some((line) => !line.said && isStructure(line))) findBareStarts(lines);
   const hasMarkedStarts = lines.some(({ role, said }) => role === 'question' && !said);
   findBoldStarts(lines);
-  findQuotingStarts(lines);
   const families = groupsOf(lines.filter(startsOptions), ({ list }) => list?.family);
   const usesOf = ({ family }: ItemList) => families.get(family)?.length ?? 0;
   const [closing, beforeClosing] = [lines.at(-1), lines.at(-2)];

@@ -1,0 +1,166 @@
+// Finds the titles among questions that are known already: the short lines that are set apart above them.
+import {
+  asks,
+  endsSentence,
+  isAside,
+  isItem,
+  isLoose,
+  isWrapped,
+  type Line,
+  nearest,
+  numberOf,
+  restOf,
+} from '../lines/line';
+import { BOLD, sharedLook } from '../lines/styled';
+import { withoutHeld } from '../lines/writer';
+import type { Each } from '../pace';
+import { addTo, commonest, sampleOf, shareOf } from '../tally';
+import { LONGEST_TITLE } from './headings';
+
+/** In points. */
+const LARGER = 0.9;
+const WELL_LARGER = 1.14;
+/** In lines, from a title to its first question. Some text may introduce the section. */
+const NEAR = 4;
+
+const isBrief = (text: string) =>
+  text.length > 1 && text.length <= LONGEST_TITLE && !/[.。?？!,，;；]$/.test(text);
+
+const sizeOf = (lines: readonly Line[]) =>
+  commonest(sampleOf(lines).flatMap(({ fontSize }) => fontSize ?? [])).value ?? Infinity;
+const startsPart = (line: Line | undefined) => /^(?:question|heading|passage)$/.test(line?.role ?? '');
+
+/** Type that is well larger than the questions and their text is that of titles, if it mostly comes just above a question. */
+export async function findLargeTitles(lines: readonly Line[], each: Each): Promise<void> {
+  const starts = lines.filter(({ role }) => role === 'question');
+  const least = WELL_LARGER * Math.max(sizeOf(starts), sizeOf(lines));
+  const sizes = new Map<number, { line: Line; distance: number }[]>();
+  await each(lines, (line, at) => {
+    const { fontSize = 0, role } = line;
+    if (fontSize < least || line.said || line.form || !isBrief(withoutHeld(line.text))) return;
+    const next = nearest(lines, at, 1, (other) => !isLoose(other) || other.list);
+    const below = lines[next];
+    const isTitle =
+      role === 'question'
+        ? next === at + 1 && numberOf(below)?.value === 1 && !asks(line.text)
+        : role === 'heading' || (isLoose(line) && !isWrapped(line) && !line.list);
+    if (isTitle && startsPart(below) && below?.fontSize !== fontSize)
+      addTo(sizes, Math.round(fontSize), { line, distance: next - at });
+  });
+  for (const own of sizes.values())
+    if (
+      own.length <= Math.max(2, starts.length / 2) &&
+      shareOf(own, ({ distance }) => distance <= NEAR) >= 0.5
+    )
+      for (const { line } of own) line.role = 'heading';
+}
+
+/** `E1A Operating standards` above `E1A01`, or `2.3 Waves` above `2.3.1`. */
+function namesGroupOf({ text }: Line, start: Line): boolean {
+  const reference = numberOf(start)?.written ?? '';
+  return (
+    /\D/.test(reference) &&
+    text.split(/[\s:–]+/, 2).some((word) => word.length > 1 && /\d/.test(word) && reference.startsWith(word))
+  );
+}
+
+function looksLikeTitle(
+  line: Line,
+  start: Line,
+  endsOptions: boolean,
+  hasSibling: boolean,
+  above?: Line,
+): boolean {
+  const text = withoutHeld(line.text);
+  if (line.heading) return !start.heading || line.heading <= start.heading;
+  const isListed =
+    line.opening?.kind === 'bullet' ||
+    line.list?.items[2] ||
+    (numberOf(line) && numberOf(line)?.family === numberOf(above)?.family && above?.role === 'text');
+  if (!isBrief(text) || isListed) return false;
+  const isLarger = (line.fontSize ?? 0) > (start.fontSize ?? Infinity) + LARGER;
+  const isBolder = (sharedLook(line) & ~sharedLook(start) & BOLD) !== 0;
+  const isCounted = isItem(line) && !line.list;
+  const standsApart =
+    (line.glue === '\n\n' || (above && above.page !== line.page)) &&
+    /^[^\p{Ll}]/u.test(text) &&
+    text.split(' ').length < 9 &&
+    !/[=:：]/.test(text);
+  const restarts = numberOf(start)?.value === 1;
+  const signs = [
+    isLarger,
+    isLarger,
+    isBolder,
+    isCounted,
+    isCounted && hasSibling,
+    standsApart,
+    restarts,
+    endsOptions,
+    /^[^\p{Ll}]*\p{Lu}{4}[^\p{Ll}]*$/u.test(text),
+  ];
+  return signs.filter(Boolean).length >= 2;
+}
+
+export async function findTitles(lines: readonly Line[], each: Each): Promise<void> {
+  await findLargeTitles(lines, each);
+  const families = new Set<string | undefined>();
+  await each(lines, (start, at) => {
+    if (start.role !== 'question' && start.role !== 'passage') return;
+    const below = lines[at + 1];
+    const restartsBelow =
+      below &&
+      (below.role === 'heading' || (below.role === 'question' && (numberOf(below)?.value ?? 1) === 1));
+    if (
+      restartsBelow &&
+      start.role === 'question' &&
+      !start.said &&
+      (start.heading || sharedLook(start) & BOLD) &&
+      !asks(start.text) &&
+      start.text.length < LONGEST_TITLE
+    )
+      start.role = 'heading';
+
+    for (let end = at; end > at - 6;) {
+      let first = end - 1;
+      while (first > end - 5 && lines[first] && isWrapped(lines[first] as Line)) first--;
+      const [line, above] = [lines[first], lines[first - 1]];
+      if (
+        !line ||
+        !(isLoose(line) || line.role === 'heading' || line.form === 'rule') ||
+        line.said ||
+        isAside(line)
+      )
+        return;
+      // The line under a question or an empty label is its stem or its answer.
+      if (above?.role === 'question' || (above && (above.field || above.list) && !restOf(above))) return;
+      if (above?.role === 'text' && /[:：]$/.test(above.text) && !line.heading) return;
+      const endsOptions =
+        !above ||
+        above.form === 'rule' ||
+        above.role === 'heading' ||
+        Boolean(above.list?.isLikely) ||
+        (above.field === 'answer' && restOf(above).length < 9);
+      if (line.role === 'text' && !line.form) {
+        const family = line.opening?.kind === 'bullet' ? undefined : line.opening?.family;
+        const isDescription =
+          end === at &&
+          numberOf(start)?.value === 1 &&
+          above &&
+          isLoose(above) &&
+          (above.heading || (numberOf(above)?.doubtful === false && sharedLook(above) & BOLD));
+        if (isDescription && endsSentence(line.text)) {
+          end = first;
+          continue;
+        }
+        if (
+          !namesGroupOf(line, start) &&
+          !(first === end - 1 && looksLikeTitle(line, start, endsOptions, families.has(family), above))
+        )
+          return;
+        families.add(family);
+        for (const part of lines.slice(first, end)) part.role = 'heading';
+      }
+      end = first;
+    }
+  });
+}
