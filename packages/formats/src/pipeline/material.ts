@@ -90,7 +90,9 @@ export async function openMaterial(
         );
     }
     const content = await reader.read(file, { host, checkpoint: progress });
-    files.push({ name: source.name, format: reader.format, source, content });
+    const { paper, media } = content;
+    for (const part of paper ? [content, { ...paper, media }] : [content])
+      files.push({ name: source.name, format: reader.format, source, content: part });
   }
 
   async function addAll(sources: readonly ByteSource[], progress?: Checkpoint, zip?: Zip): Promise<void> {

@@ -49,7 +49,7 @@ export async function readTables(all: Table[], { key, hasPicture, checkpoint }: 
   const leftOut = [
     named(
       'sheet',
-      all.filter((table) => !tables.includes(table)).map(({ sheet = '' }) => sheet),
+      all.filter((table) => !tables.includes(table)).flatMap(({ sheet }) => sheet || []),
     ),
     named('column', [...new Set(tables.flatMap(unusedColumns))]),
     named('picture', [...missing]),

@@ -4,7 +4,7 @@ import { optionLetter } from '@aqb/domain';
 import { byLetters, byNumbers, byText, letterThenText, samePicks, type Picks } from '../answers';
 import { countOf, shareOf } from '../layout/tally';
 import { ALPHABETS, CYRILLIC, LATIN } from './labels';
-import { bareName } from './layout/names';
+import { bareName, roleNamed } from './layout/names';
 import { literalItems } from './option-lists';
 import type { AnswerStyle } from './table';
 
@@ -55,6 +55,18 @@ const LABEL_THEN_TEXT = /^([A-H1-8])[.)]? +(\S.*)$/;
 const LABEL_THEN_KEY =
   /^([\p{L}\p{M} _]{2,30}?)[\s:：_-]*([A-HＡ-Ｈ]{1,8}|[a-h]|\d)(?:$|(?<=[\s:：][A-H]+)(?:[.。]\s*|\n)(?![A-H]\b))/u;
 
+const lettersOfFlags = (flags: string[]) =>
+  flags.map((flag, at) => (flag === '1' ? optionLetter(at) : '')).join('');
+
+/** Options may be worth 1, 2, 4 and 8, and the key their sum. Then it is often more than the number of options. */
+function areMasks(rows: AnsweredRow[]): boolean {
+  const isSum = ({ answer, options }: AnsweredRow) =>
+    /^[1-9]\d*$/.test(answer) && options.length > 2 && Number(answer) < 2 ** options.length;
+  const isOnlySum = (row: AnsweredRow) =>
+    isSum(row) && !byNumbers(row.answer, row.options, 1) && !row.options.includes(row.answer);
+  return shareOf(rows, isSum) >= 0.95 && countOf(rows, isOnlySum) >= Math.max(2, rows.length / 10);
+}
+
 function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'] {
   const answers = rows.filter(({ answer, options }) => !options.includes(answer)).map(({ answer }) => answer);
   const holdsForMost = (test: (answer: string) => unknown) => answers.filter(test).length > 0.7 * rows.length;
@@ -63,19 +75,23 @@ function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'
   const isNamed = new Set(names).size === names.length;
   const alphabet = alphabetOf(answers);
   const opening = answers.map((answer) => LABEL_THEN_KEY.exec(answer)?.[1]).find(Boolean);
-  const hasOpening = holdsForMost((answer) => opening && LABEL_THEN_KEY.exec(answer)?.[1] === opening);
+  // "verb" is not the key B after "ver".
+  const isWord = (answer: string) => /^\p{L}+[a-h]$/u.test(answer) && !roleNamed(bareName(opening ?? ''));
+  const hasOpening = holdsForMost(
+    (answer) => opening && LABEL_THEN_KEY.exec(answer)?.[1] === opening && !isWord(answer),
+  );
   const hasLetterFirst = rows.length > 2 && holdsForMost(letterThenText);
   const flagsIn = (answer: string) => answer.replace(/[\s,;|[\]]/g, '');
   const isFlags = holdsForMost((answer) => /^[01]{3,}$/.test(flagsIn(answer)));
+  const isMask = areMasks(rows);
 
   return (written, options) => {
+    if (isMask && /^\d{1,3}$/.test(written))
+      return lettersOfFlags([...Number(written).toString(2)].reverse()) || written;
     // Among Cyrillic keys, a Latin B may be the second letter or a look-alike of the third.
     if (alphabet === CYRILLIC && /^[BC]$/.test(written)) return '';
     if ((written.length === 1 && written < '\x7f') || options.includes(written)) return written;
-    if (isFlags)
-      return (
-        [...flagsIn(written)].map((flag, at) => (flag === '1' ? optionLetter(at) : '')).join('') || written
-      );
+    if (isFlags) return lettersOfFlags([...flagsIn(written)]) || written;
     // Where the text agrees with the label before it, the label's own style does not matter.
     const [, label = '', text = ''] = LABEL_THEN_TEXT.exec(written) ?? [];
     const place = /\d/.test(label) ? Number(label) - 1 : label.charCodeAt(0) - 65;

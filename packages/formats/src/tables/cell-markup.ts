@@ -1,4 +1,4 @@
-// Turns a cell into Markdown. A cell is plain text, unless the table shows that it is written in HTML or holds code.
+// Turns a cell into Markdown. A cell is plain text, unless the table shows that it is written in HTML or Markdown.
 import { escapePlainText, isSafeLink, toPlainText } from '@aqb/domain';
 
 import { htmlToMarkdown } from '../html/to-markdown';
@@ -27,6 +27,8 @@ const ABOUT_HTML = /\b(?:html5?|css|jsx|xml)\b(?![^<>]*>)|^<\/?\w+ ?\/?>$|\s<[a-
 const BLOCK_TAG = /<(?:p|div|br|li|pre|table)\b/;
 const FENCE = /```[^]*?```/;
 const CODE_SPAN = /`[^`\n]+`/;
+/** Not a power, as in `2**n**2`. */
+const BOLD = /(?<![\w*)])\*\*([^*\s](?:[^*\n]{0,300}[^*\s])?)\*\*(?![\w*(])/;
 const PICTURE = /!\[[^\]\n]{0,300}\]\(([^()\n]+)\)|<img\s[^<>]{0,300}?src=["']?([^"'<>]+)[^<>]{0,300}>/;
 const PICTURE_FILE = /^[^\n]{1,200}\.(?:png|jpe?g|gif|webp|svg|bmp)$/i;
 /** Most cells have no sign that Markdown, HTML or a file's name needs, which one quick look tells. */
@@ -54,20 +56,21 @@ export function cellMarkupOf(table: Table, sample: Row[], pictures: TablePicture
   const rowsWith = (pattern: RegExp) =>
     shareOf(sample, ({ cells }) => cells.some((cell) => pattern.test(cell.slice(0, 2_000))));
   const isHtml = rowsWith(HTML) > Math.max(0.005, 2 * rowsWith(ABOUT_HTML));
-  const hasCodeSpans = rowsWith(CODE_SPAN) >= Math.max(0.05, 2 / sample.length);
-  const kept = new RegExp(
-    [FENCE, ...(hasCodeSpans ? [CODE_SPAN] : []), PICTURE].map(({ source }) => source).join('|'),
-    'g',
+  const habits = [CODE_SPAN, BOLD].filter(
+    (pattern) => rowsWith(pattern) >= Math.max(0.05, 2 / sample.length),
   );
+  const kept = new RegExp([FENCE, PICTURE, ...habits].map(({ source }) => source).join('|'), 'g');
 
   function fromText(cell: string): string {
     let [markdown, done] = ['', 0];
-    for (const { 0: whole, 1: target, 2: source, index } of cell.matchAll(kept)) {
+    for (const { 0: whole, 1: target, 2: source, 3: bold, index } of cell.matchAll(kept)) {
       const name = target ?? source;
       // A picture that did not come is still one, unless the cell is about the markup itself.
       if (name && !name.startsWith('data:') && !pictures.has(name) && (source || /^https?:/.test(name)))
         continue;
-      markdown += escapePlainText(cell.slice(done, index)) + (source ? pictureNamed(source) : whole);
+      markdown +=
+        escapePlainText(cell.slice(done, index)) +
+        (source ? pictureNamed(source) : bold ? `**${fromText(bold)}**` : whole);
       done = index + whole.length;
     }
     return markdown + escapePlainText(cell.slice(done));
@@ -86,7 +89,7 @@ export function cellMarkupOf(table: Table, sample: Row[], pictures: TablePicture
       return HTML.test(lines) ? fromHtml(cell) : fromText(lines);
     }
     if (PICTURE_FILE.test(cell) && pictures.has(cell)) return pictureNamed(cell);
-    return /`|!\[|<img/.test(cell) ? fromText(cell) : escapePlainText(cell);
+    return /`|!\[|<img|\*\*/.test(cell) ? fromText(cell) : escapePlainText(cell);
   }
   return { toMarkdown, toPlain: (cell) => (isHtml && HTML.test(cell) ? toPlainText(fromHtml(cell)) : cell) };
 }

@@ -1,13 +1,13 @@
 // Makes a choice question of a row's options and its key.
 import { optionLetter } from '@aqb/domain';
 
-import { choiceOf, NO_ANSWER, truthOf, unreadAnswer } from '../answers';
+import { choiceOf, NO_ANSWER, optionsInStem, truthOf, unreadAnswer } from '../answers';
 import type { Attempted } from '../found';
 import { shareOf } from '../layout/tally';
 import type { CellMarkup } from './cell-markup';
 import type { Entry, EntryCells } from './entries';
 import { keyReader } from './keys';
-import { withoutLabels } from './labels';
+import { lettersOf, withoutLabels } from './labels';
 import type { Table } from './table';
 
 /** Chinese papers print the key in the brackets that mark the gap. */
@@ -15,6 +15,12 @@ const BRACKETED_KEY = /([(（])\s*([A-H]{1,8})\s*([)）])/g;
 function keyInStem(stem: string): string | undefined {
   const [first, second] = stem.matchAll(BRACKETED_KEY);
   return second ? undefined : first?.[2];
+}
+
+/** The question alone, if its cell goes on to list the options that have cells of their own too. */
+function withoutOwnOptions(stem: string, [first]: string[]): string | undefined {
+  const listed = first ? optionsInStem(stem, 'A') : undefined;
+  return listed && lettersOf(listed.options[0] ?? '') === lettersOf(first ?? '') ? listed.stem : undefined;
 }
 
 /** An answer that is so much longer than its options also says why. */
@@ -36,6 +42,10 @@ export function choiceReader(table: Table, cells: EntryCells, sample: Entry[], {
   const keysAreInStems =
     table.cells !== 'exported' && shareOf(sample, (entry) => keyInStem(cells.text(entry, 'stem'))) > 0.5;
 
+  const stemsRepeatOptions =
+    table.cells !== 'exported' &&
+    shareOf(sample, (entry) => withoutOwnOptions(cells.text(entry, 'stem'), cells.options(entry))) > 0.2;
+
   const reasonsIn = (entry: Entry, written: string[]) =>
     cells
       .beside(entry, 'optionReason')
@@ -43,7 +53,8 @@ export function choiceReader(table: Table, cells: EntryCells, sample: Entry[], {
         reason && written[at] ? `${optionLetter(placeAmong(written, at))}: ${toMarkdown(reason)}` : [],
       );
 
-  return (entry: Entry, asked: string, answers: string[], marked: string[]): Attempted => {
+  return (entry: Entry, whole: string, answers: string[], marked: string[]): Attempted => {
+    const asked = (stemsRepeatOptions && withoutOwnOptions(whole, marked)) || whole;
     const inStem = keysAreInStems ? keyInStem(asked) : undefined;
     const stem = toMarkdown(inStem ? asked.replace(BRACKETED_KEY, '$1 $3') : asked);
     const { picks, options: written = marked } = readKey(entry, answers, marked, inStem);

@@ -79,6 +79,10 @@ function namesCards(header: Row | undefined, roles: ColumnRole[]): boolean {
   return roleNamed(stem) === 'stem' || roleNamed(answer) === 'answer' || namesSide(stem);
 }
 
+const isKeyed = (answers: string[]) =>
+  new Set(answers).size > 1 &&
+  shareOf(answers, (answer) => shapeOf(answer) === 'key' || /^\d$/.test(answer)) > 0.5;
+
 /** Beside sheets of questions, one with no such names, no options, no verdicts and no question mark holds notes or lists. */
 export function withoutNotes(tables: Table[]): Table[] {
   function holdsQuestions({ rows, header, roles }: Table): boolean {
@@ -87,7 +91,12 @@ export function withoutNotes(tables: Table[]): Table[] {
     return (
       roles.includes('stem') &&
       ((roles.includes('answer') && namesCards(rows[header], roles)) ||
-        roles.some((role) => role === 'option' || role === 'optionList' || role === 'blank') ||
+        roles.includes('blank') ||
+        (roles.some((role) => role === 'option' || role === 'optionList') &&
+          (namesCards(rows[header], roles) ||
+            isKeyed(cellsOf('answer')) ||
+            roles.includes('correctMark') ||
+            shareOf(cellsOf('stem'), (cell) => lengthOf(cell) > 30) > 0.5)) ||
         shareOf(cellsOf('stem'), (cell) => /[?？]|__/.test(cell)) > 0.3 ||
         areVerdicts(cellsOf('answer')))
     );

@@ -19,12 +19,12 @@ import type { Entry, EntryCells } from './entries';
 import { withoutStar } from './marks';
 import { literalItems } from './option-lists';
 import type { Table } from './table';
+import { afterAnswerLabel } from './stated-key';
 import { areVerdicts, initialsOf } from './verdicts';
 
 const MAY_LIST_OPTIONS = /\n.*\n|\bB[.)．、]/s;
 const NUMBERED_GAP = /(?<!_)_{2,20}\(?\d{1,2}\)?_{2,20}/g;
 const NAMED_GAP = /\[blank_?\d*\]|\{\{?blank_?\d*\}\}?|(?<=^|\s)\{\d\}|(?<=[\u3400-\u9fff，])\(\s*\)/gi;
-const CAPTION = /^(?:答案?|answer) ?[:：]\s*(?=\S)/i;
 
 /** Where no options are listed, true comes first. */
 const TRUE_FIRST: Record<string, string> = { 1: 'true', 0: 'false', 2: 'false', A: 'true', B: 'false' };
@@ -41,6 +41,7 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     kindNamed(table.sheet ?? '') ?? (yes || areVerdicts(unlistedAnswers) ? 'trueFalse' : undefined);
   const answersAreKeys =
     table.roles.includes('option') ||
+    table.roles.includes('optionList') ||
     (unlistedAnswers.length > 5 && shareOf(unlistedAnswers, (answer) => /^[A-D]$/.test(answer)) > 0.4);
   const digitsAreVerdicts = !unlistedAnswers.includes('2') || !unlistedAnswers.includes('0');
   const kinds = new Map<string, KindOfQuestion | undefined>();
@@ -66,7 +67,11 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     const isVerdict =
       kind === 'trueFalse' && (digitsAreVerdicts || /[AB]/.test(answer)) && Object.hasOwn(TRUE_FIRST, answer);
     if (isVerdict) return TRUE_FIRST[answer] ?? answer;
-    return (/^\[\s*["']/.test(answer) && literalItems(answer)?.join('\n')) || answer.replace(CAPTION, '');
+    return (
+      (/^\[\s*["']/.test(answer) && literalItems(answer)?.join('\n')) ||
+      (/^[^:：]{1,30}[:：]/.test(answer) && afterAnswerLabel(answer)) ||
+      answer
+    );
   }
 
   return (entry: Entry, stem: string, options: string[], sectionKind?: KindOfQuestion): Attempted => {
@@ -82,7 +87,7 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
         !exported &&
         (kind === 'blank' ||
           kind === 'open' ||
-          (listed.length === 1 && kind === undefined && answer !== '')) &&
+          (listed.length === 1 && (answer ? kind === undefined : kind === 'trueFalse'))) &&
         (answer
           ? byLetters(answer, options)?.length === listed.length
           : !listed.some((each) => each !== withoutStar(each)));

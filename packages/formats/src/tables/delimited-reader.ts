@@ -5,6 +5,7 @@ import { blocksOfText } from '../text-files/text-reader';
 import { cardReaderFor } from './cards';
 import { tableOf } from './columns';
 import { bestDelimiter, parseDelimited } from './delimited';
+import { withBrokenRowsJoined } from './ragged-rows';
 import { tablesIn } from './tables-in-sheet';
 import { asTypedList } from './typed-sheet';
 
@@ -19,11 +20,15 @@ const INDENTED_LINE = /^ *(?:\(?(?:\d{1,4}|[A-Za-z])[.)]|[^\p{L}\d\s]|o)? *\t[^\
 const QUOTED_LINE = /^"(?:[^"]|"")*"$/;
 const SENTENCE = /^[^?？"]*(?:[,;] |，)[^?？"]{0,300}[.。!]$/;
 
-/** Rows may differ in their number of options. Prose would have a space after each comma or semicolon. */
+/** Rows may differ in their number of options, or break over lines. Prose would have a space after each comma or semicolon. */
 function hasManyCells(head: string, delimiter: string): boolean {
   const isRow = (line: string) => line.split(delimiter).filter((cell) => /^\S/.test(cell)).length > 3;
   const lines = head.split('\n').filter(Boolean);
-  return /^[,;|]$/.test(delimiter) && lines.length > 4 && shareOf(lines, isRow) >= 0.8;
+  return (
+    /^[,;|\t]$/.test(delimiter) &&
+    lines.length > 4 &&
+    shareOf(lines, isRow) >= (delimiter === '\t' ? 0.6 : 0.8)
+  );
 }
 
 function formOf(text: string, extension: string) {
@@ -89,7 +94,7 @@ export const delimitedReader: FormatReader = {
     const { readCards, delimiter = ',', start = 0 } = forms.get(file) ?? {};
     if (readCards) return { kind: 'rows', tables: [tableOf(await readCards(checkpoint))] };
     const rows = await parseDelimited(text.slice(start), delimiter, start > 0 ? 2 : 1, checkpoint);
-    const tables = await tablesIn(rows, {}, checkpoint);
+    const tables = await tablesIn(withBrokenRowsJoined(rows), {}, checkpoint);
     const typed = asTypedList(tables);
     if (!typed) return { kind: 'rows', tables };
     return SHEET.test(file.extension) ? typed : { kind: 'blocks', ...blocksOfText(text, file.extension) };

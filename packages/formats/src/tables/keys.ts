@@ -15,6 +15,7 @@ import {
   withoutSigns,
   withoutStar,
 } from './marks';
+import { keyStatedIn } from './stated-key';
 import { sampleOf, type AnswerStyle, type Table } from './table';
 
 function answerColumnsOf(table: Table, cells: EntryCells, sample: Entry[]): AnswerColumn[] {
@@ -78,7 +79,7 @@ export function keyReader(table: Table, cells: EntryCells, sample: Entry[]) {
     );
   }
 
-  /** Where no column gives the key, the options may show it themselves. */
+  /** Where no column gives the key, the options may show it themselves, or the explanation may state it. */
   function keyInOptions(entry: Entry, options: string[]): Key {
     const singlesOut = ({ length }: number[]) => length > 0 && length < options.filter(Boolean).length;
     const starred = placesWhere(options, isStarred);
@@ -86,7 +87,11 @@ export function keyReader(table: Table, cells: EntryCells, sample: Entry[]) {
     const signed = sign ? placesWhere(options, (option) => option.startsWith(sign)) : [];
     if (sign && singlesOut(signed)) return { picks: signed, options: withoutSigns(options, sign) };
     const styled = look ? picksByStyle(cells.optionStyles(entry), look) : [];
-    return { picks: singlesOut(styled) ? styled : NO_ANSWER };
+    return {
+      picks: singlesOut(styled)
+        ? styled
+        : (keyStatedIn(cells.text(entry, 'explanation'), options) ?? NO_ANSWER),
+    };
   }
 
   /** Every place that gives a key must give the same one. */

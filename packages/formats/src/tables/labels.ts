@@ -34,19 +34,27 @@ export function labelled(text: string): { label: string; rest: string } | undefi
   return { label: plainLabel(match[1] ?? match[2]).toLowerCase(), rest: text.slice(match[0].length) };
 }
 
+export const lettersOf = (text: string): string => text.toLowerCase().replace(/[^\p{L}\d]/gu, '');
+
 const alphabetFrom = (first = '') => [...ALPHABETS, DIGITS].find((alphabet) => alphabet[0] === first);
 
+const BARE_LABEL = /^[(（]?(.)[.)）、．:：]?$/;
+
 /** Takes the labels off options, if they count up as the options stand. An empty cell keeps its place. */
-export function withoutLabels(options: string[]): string[] {
-  const first = labelled(options[0] ?? '');
+export function withoutLabels(written: string[]): string[] {
+  const first = labelled(written[0] ?? '');
   const alphabet = first && alphabetFrom(first.label);
-  if (!alphabet) return options;
+  if (!alphabet) return written;
+  // A template has the label even of an option that its question lacks.
+  const options = written.map((option, at) =>
+    option.length < 4 && BARE_LABEL.exec(option)?.[1]?.toLowerCase() === alphabet[at] ? '' : option,
+  );
   const parts = options.map(labelled);
   const counted = parts.filter((part, at) => part?.label === alphabet[at]).length;
   // One label may be missing or mistyped.
   const needed = Math.min(3, options.filter(Boolean).length);
   return counted < Math.max(2, needed)
-    ? options
+    ? written
     : parts.map((part, at) => (part && alphabet.includes(part.label) ? part.rest : (options[at] ?? '')));
 }
 

@@ -2,13 +2,12 @@
 import { shareOf } from '../layout/tally';
 import { linkToPicture, pictureNamed, type CellMarkup, type TablePictures } from './cell-markup';
 import type { Entry, EntryCells } from './entries';
+import { lettersOf } from './labels';
 
 const OF_THE_ANSWER = /expl|answer|solution|back|解析|答案/i;
 const NO_PICTURE = /^(?:null|none|n\/?a|no|false|0|-+|无)$/i;
 export const POINTS_AT_PICTURE =
   /\b(?:this|these|shown|below|above|fig|image|pictur|photo|diagram|bild|gebild|abbild|dies|est[ae]\b|cette?\b|quest[ao]\b|imag|immag|hình|gambar)|рисун|изображ|этот|[图圖図]|这个|この|그림/i;
-
-const lettersOf = (text: string) => text.toLowerCase().replace(/[^\p{L}\d]/gu, '');
 
 export interface EntryPictures {
   stem: string[];

@@ -4,6 +4,7 @@ import { pacedBy } from '../layout/pace';
 import { tableOf, type TableOptions } from './columns';
 import { isNamedHeader } from './layout/header';
 import { packingOf, unpacked } from './packed-rows';
+import { withKeysAligned } from './ragged-rows';
 import { unstacked } from './stacked-rows';
 import { filledCells, sampleOf, type Row, type Table } from './table';
 
@@ -102,6 +103,8 @@ export async function tablesIn(
   const stacked = unstacked(whole);
   if (stacked) return [tableOf(stacked, { sheet: options.sheet, header: stacked[0]?.line === 0 ? 0 : -1 })];
   const second = startOfLongerTable(whole);
+  const aligned = second === undefined && whole.header < 0 && withKeysAligned(rows);
+  if (aligned) return [tableOf(aligned, { ...options, header: -1, width: aligned[0]?.cells.length })];
   if (second === undefined) return tablesUnderHeader(whole, options, checkpoint);
   return [
     tableOf(columnsOf(rows, 0, second), { ...options, width: second }),

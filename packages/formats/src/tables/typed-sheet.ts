@@ -1,14 +1,17 @@
 // A paper that was pasted into a sheet, a line to a row, is a document and not a table.
 import type { TextStyle } from '../blocks';
 import { shareOf } from '../layout/tally';
+import { labelOf } from '../layout/lines/openings';
 import { fieldNamed } from '../layout/words';
 import type { FileContent } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { countLines } from './delimited';
-import { ALPHABETS, labelled } from './labels';
-import { filledCells, sampleOf, type Row, type Table } from './table';
+import { ALPHABETS, labelled, splitAtLabels } from './labels';
+import { filledCells, loneCell, sampleOf, type Row, type Table } from './table';
 
 const LABEL_ALONE = /^[(（]?(\p{L}|\d{1,4})[.)）]?$/u;
+const FEWEST_OPTION_STARTS = 0.08;
+const FEWEST_LINES = 8;
 
 /** A label in a cell of its own gets the full stop or colon that it would have in a document. */
 function lineOf(row: Row): string {
@@ -21,16 +24,35 @@ function lineOf(row: Row): string {
   return [rest.length > 0 ? label : first, ...rest].join(' ');
 }
 
+/** The share of rows that have the first option of a question, with the second in the next row or in the same. */
+function shareOfOptionStarts(sample: Row[]): number {
+  const labels = sample.map((row) => labelled(lineOf(row))?.label);
+  return shareOf(labels, (label, at) =>
+    ALPHABETS.some(
+      ([first, second]) =>
+        label === first && (labels[at + 1] === second || splitAtLabels(loneCell(sample[at] as Row) ?? '')),
+    ),
+  );
+}
+
 function isTyped({ rows, header, roles }: Table): boolean {
   const sample = sampleOf(rows, header);
-  const labels = sample.map((row) => labelled(lineOf(row))?.label);
-  const opensOptions = (label: string | undefined, at: number) =>
-    ALPHABETS.some(([first, second]) => label === first && labels[at + 1] === second);
   if (header >= 0 && roles.includes('stem') && (roles.includes('option') || roles.includes('answer')))
     return false;
   return (
-    shareOf(labels, opensOptions) >= 0.08 ||
+    shareOfOptionStarts(sample) >= FEWEST_OPTION_STARTS ||
     (header < 0 && shareOf(sample, (row) => filledCells(row).length === 1) > 0.9)
+  );
+}
+
+/** As against a sheet of instructions, which has a line in each row too. */
+export function holdsPaper(table: Table): boolean {
+  const sample = sampleOf(table.rows, table.header);
+  const labelsAnswer = (row: Row) => fieldNamed(labelOf(lineOf(row))?.name ?? '') === 'answer';
+  return (
+    isTyped(table) &&
+    sample.length >= FEWEST_LINES &&
+    (shareOfOptionStarts(sample) >= FEWEST_OPTION_STARTS || shareOf(sample, labelsAnswer) >= 0.1)
   );
 }
 

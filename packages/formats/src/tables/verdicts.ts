@@ -23,9 +23,9 @@ const INITIALS = ['BS', 'ĐS', 'RF', 'CE', 'DY'];
 /** What the column writes for true and for false, if those are signs that mean nothing by themselves. */
 export function initialsOf(answers: string[], besideChoices = false): string | undefined {
   const values = [...new Set(answers)].sort().join();
-  // Beside choice questions, many statements that only ever take the first or second key are true or false.
-  const pairs = besideChoices && answers.length > 12 ? [...INITIALS, 'AB', '12'] : INITIALS;
-  return answers.length > 5 ? pairs.find((pair) => [...pair].sort().join() === values) : undefined;
+  // Beside choice questions, statements that only ever take the first or second key are true or false.
+  const pairs = besideChoices ? [...INITIALS, 'AB', '12', '10'] : INITIALS;
+  return answers.length > 4 ? pairs.find((pair) => [...pair].sort().join() === values) : undefined;
 }
 
 export const areVerdicts = (answers: string[]): boolean => isTrueOrFalse(answers) || !!initialsOf(answers);

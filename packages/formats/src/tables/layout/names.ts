@@ -7,6 +7,10 @@ export type NamedRole = ColumnRole | 'title' | 'solution';
 
 const words = (list: string) => new RegExp(list.trim().replace(/\s+/g, '|'));
 
+const CORRECT =
+  words(`correct ^right corret richtig bonne certa esatta gabarito dapandung jawabanbenar kunci dogru poprawn
+      σωστ الصحيح spravn juist ^(buena|dobra)$ ^togri duzgun helyes corect oikea правильн верны 正确 正確 正解 正答 정답`);
+
 /** Spelled as `bareName` leaves them. The first that a name holds counts: "question type" is a type. */
 const NAMES: [NamedRole, RegExp][] = [
   [
@@ -21,7 +25,7 @@ const NAMES: [NamedRole, RegExp][] = [
   ],
   [
     'picture',
-    words(`image img picture ^fig(ure|ura)?s?$ photo ^bild immagine ^foto hinhanh gambar resim изображ картин
+    words(`image img picture ^fig(ure|ura)?s?$ photo ^bild immagine ^foto hinhanh gambar resim ilustra illustration ^sekil$ изображ картин
       图片 圖片 ^(题干|題幹|题目|題目|題組|选项|選項)?[图圖][a-h]?$ 配图 画像 이미지`),
   ],
   ['title', words(`^questionname$`)],
@@ -30,22 +34,18 @@ const NAMES: [NamedRole, RegExp][] = [
     'explanation',
     words(`explanation explain ^exp$ rational feedback ^reason justifica comment ^notes?$ ^extra$ ^hints?$ analysis
       erklarung erlauterung begrundung explica spiegazione comentario retroaliment giaithich pembahasan penjelasan
-      aciklama wyjasnienie uitleg пояснен объяснен комментар 解説 해설 解析 详解 詳解 解释 提示 备注 備註`),
+      aciklama wyjasnienie uzasadnienie uitleg пояснен объяснен комментар 解説 해설 解析 详解 詳解 解释 提示 备注 備註`),
   ],
   [
     'wrongOption',
-    words(`wrong incorrec incorret distract falsch falseanswer errad sbagliat fausse mauvaise неправильн неверн ^(mala|zła|fake|decoy)$ notogri muqobil yanlis
+    words(`^other(answers?|options?|choices?)$ ^其他(答案|选项)$ wrong incorrec incorret distract falsch falseanswer errad sbagliat fausse mauvaise неправильн неверн ^(mala|zła|fake|decoy)$ notogri muqobil yanlis
       错误(答案|选项) 干扰项 誤答 오답`),
   ],
-  [
-    'answer',
-    words(`correct ^right corret richtig bonne certa esatta gabarito dapandung jawabanbenar kunci dogru poprawn
-      σωστ الصحيح spravn juist ^(buena|dobra)$ ^togri duzgun helyes corect oikea правильн верны 正确 正確 正解 正答 정답`),
-  ],
+  ['answer', CORRECT],
   [
     'folder',
     words(`folder categor kategor topic chapter section subject ^(deck|unit|domaine?|module|lesson|path|area|theme)$
-      ^(sub)?(tema|thema)$ kapitel chapitre capitulo materia disciplina assunto ^chuong chude ^тема ^глава раздел категори
+      ^(sub)?(tema|thema)$ kapitel chapitre capitulo materia(?!l) disciplina assunto ^chuong chude ^тема ^глава раздел категори
       文件夹 目录 章节 章節 ^章$ 分类 分類 类别 科目 分野 単元 단원 과목`),
   ],
   [
@@ -56,13 +56,13 @@ const NAMES: [NamedRole, RegExp][] = [
   ['blank', words(`^(blanks?|gaps?|填?空|第空)(答案)?$`)],
   [
     'answer',
-    words(`answer ^(ans|keys?|back|definition|meaning|translation|response|output|completion)$ antwo ruckseite reponse
-      respuesta resposta risposta dapan jawab javob cavab odgovor odpoved raspuns valasz cevap odpowied ответ відповід 答案 解答 答え ^(背面|释义|答|답)$`),
+    words(`answer ^(ans|keys?|back|definition|meaning|translation|response|output|completion)$ ^(odp|reverso|verso|retro|dorso|تعريف)$ antwo ruckseite reponse
+      respuesta resposta risposta dapan jawab javob cavab odgovor odpoved raspuns valasz cevap odpowied ответ відповід απαντηση اجابة جواب پاسخ תשובה उत्तर উত্তর คําตอบ เฉลย жауап 答案 解答 答え ^(背面|释义|答|답)$`),
   ],
   ['solution', words(`^(solution|sol|losung|solucion|solucao|soluzione)$`)],
   [
     'reference',
-    words(`^(q|question|item|frage|pregunta|s|sl|sr|serial)?(id|no|nr|num|number|numero|nummer)$ ^(n|ref|code|stt)$
+    words(`^(q|question|item|frage|pregunta|s|sl|sr|serial)?(id|no|nr|num|number|numero|nummer)$ ^(no|nr|numero?)(de)?(pregunta|pytania|вопроса|soal)$ ^(n|ref|code|stt)$
       ^(index|uid|uuid|guid|pk|номер|번호|番号)$ 序号 序號 编号 編號 题号 題號`),
   ],
   [
@@ -73,8 +73,8 @@ const NAMES: [NamedRole, RegExp][] = [
   ['tags', words(`^(tags?|keywords?|labels|etiquetas?|теги|ключевыеслова)$ 标签 標籤 知识点 考点`)],
   [
     'stem',
-    words(`question ^(statements|premises|assertions)$ ^(q|ques|qtext|stem|prompt|front|problem|soal|soru|savol|sual|vraag|cau)$ frage vorderseite enonce pregunta
-      enunciado pergunta questao domanda quesito cauhoi pertanyaan pytanie otazka pitanje intrebare kerdes вопрос питання запитання سؤال
+    words(`question ^(statements|premises|assertions)$ ^(q|ques|qtext|stem|prompt|front|problem|soal|soru|savol|sual|vraag|cau)$ ^(anverso|recto|fronte|frente|afirmacion|afirmacao|affermazione|aussage|reactivo|pernyataan)$ frage vorderseite enonce pregunta
+      enunciado pergunta questao domanda quesito cauhoi pertanyaan pytanie otazka pitanje intrebare kerdes вопрос питання запитання въпрос сұрақ ερωτηση سوال שאלה प्रश्न প্রশ্ন คําถาม โจทย์
       問題 問題文 문제 질문 题干 题目 问题 试题 題目 題幹 ^正面$`),
   ],
   [
@@ -109,6 +109,9 @@ export function roleNamed(name: string): NamedRole | undefined {
   const word = name.replace(/\d+/g, '');
   return word.length > LONGEST_NAME ? undefined : NAMES.find(([, pattern]) => pattern.test(word))?.[0];
 }
+
+/** Of several names for an answer, one such as "Correct option" is the surest. */
+export const saysCorrect = (header: string): boolean => CORRECT.test(bareName(header));
 
 /** Columns whose names are the same, or differ only in a label that counts: "Option A", "Option B". */
 export interface Series {

@@ -1,106 +1,14 @@
 // Finds the columns that hold options, and those that say which options are correct.
 import { commonest, shareOf } from '../../layout/tally';
-import { answerColumnOf } from '../answer-style';
-import { withoutLabels } from '../labels';
-import { correctMarksAmong, isStarred, keyLookOf, keySignOf } from '../marks';
+import { correctMarksAmong, isStarred } from '../marks';
 import { listSplitter, markedList } from '../option-lists';
 import type { Row } from '../table';
-import { assign, fillOf, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
+import { fitAsKey, keysAmong, marksItsOwnKey, optionsIn } from './keys';
+import { assign, fillOf, has, isLongText, unassigned, withRole, type Column } from './profile';
+import { alikeRuns, isKeyLike, unlikeness } from './runs';
 
-/** Each sampled row's options. */
-type Options = string[][];
-
-export const optionsIn = (columns: Column[]): Options =>
-  columns[0]?.cells.map((_, row) => withoutLabels(columns.map(({ cells }) => cells[row] ?? ''))) ?? [];
-
-/** How well a column's cells name one or more of their row's options. */
-export function fitAsKey(column: Column, options: Options, optionNames: string[] = []) {
-  const rows = column.cells
-    .map((answer, row) => ({ answer, options: options[row] ?? [] }))
-    .filter((row) => row.answer && row.options.filter(Boolean).length > 1);
-  const { picks } = answerColumnOf(rows, column.header, optionNames);
-  const places = new Set(picks.flatMap((each) => each ?? []));
-  return { column, rows: rows.length, share: shareOf(picks, Boolean), places };
-}
-
-/** The columns that no name explains and that pick options. Of several, those that reach the most options. */
-export function keysAmong(columns: Column[], options: Options, optionNames?: string[]): Column[] {
-  const asked = options.filter((row) => row.filter(Boolean).length > 1).length;
-  // Question numbers, chapters and points would pick options too, but they count up, come in runs or stay the same.
-  const isOtherNumber = ({ shape, counts, repeats, filled }: Column) =>
-    shape === 'number' &&
-    ((counts && filled[0] === '1' && columns[0]?.counts) ||
-      repeats > 0.75 ||
-      (filled.length > 9 && filled.join() === [...filled].sort().join()));
-  const fits = unassigned(columns)
-    .filter((column) => !isOtherNumber(column))
-    .map((column) => fitAsKey(column, options, optionNames))
-    .filter(({ rows, share }) => share >= 0.7 && rows >= asked / 2)
-    .map((fit) => ({ ...fit, rank: fit.places.size + (fit.column.shape === 'number' ? 0 : 0.5) }));
-  const best = Math.max(...fits.map(({ rank }) => rank));
-  return fits.filter(({ rank }) => rank === best).map(({ column }) => column);
-}
-
-export const marksItsOwnKey = (options: Column[], sample: Row[]): boolean =>
-  shareOf(optionsIn(options), (row) => row.some(isStarred)) > 0.5 ||
-  !!keySignOf(optionsIn(options)) ||
-  !!keyLookOf(sample.map(({ styles }) => options.map(({ index }) => styles?.[index])));
-
-export function areAlike(one: Column, other: Column): boolean {
-  // The allowance keeps a few short options from looking unlike by chance.
-  const allowance = 4 + 30 / Math.sqrt(Math.min(one.filled.length, other.filled.length) || 1);
-  const ratio = (one.length + allowance) / (other.length + allowance);
-  const isLabel = (column: Column, beside: Column) =>
-    isGrouping(column) && column.variety < beside.variety / 2.5 && fillOf(column) > 0.5;
-  return ratio > 0.6 && ratio < 1 / 0.6 && !isLabel(one, other) && !isLabel(other, one);
-}
-
-/** A column that repeats one of its row's other cells, as an answer given as text does. */
-function echoAmong(columns: Column[]): Column | undefined {
-  const shares = columns.map((column) =>
-    shareOf(
-      column.cells,
-      (cell, row) => cell && columns.some((other) => other !== column && other.cells[row] === cell),
-    ),
-  );
-  const best = Math.max(0.7, ...shares);
-  return columns[shares.lastIndexOf(best)];
-}
-
-/** The longest stretch of columns, `step` apart, whose cells are alike. */
-function alikeRun(columns: Column[], step = 1): Column[] {
-  const free = unassigned(columns).filter(({ counts, index }) => !(counts && index === 0));
-  const echo = withRole(columns, 'answer').length > 0 ? undefined : echoAmong(free);
-  const isKey = ({ shape, filled }: Column) =>
-    shape === 'key' || (shape === 'number' && filled.every(({ length }) => length === 1));
-  const wordy = free.filter((column) => column !== echo && column.shape !== 'link' && !isKey(column));
-  const runs: Column[][] = [];
-  for (const column of wordy) {
-    const run = runs.find((each) => each.at(-1)?.index === column.index - step);
-    if (run?.[0] && areAlike(run[0], column)) run.push(column);
-    else runs.push([column]);
-  }
-  return runs.reduce((longest, run) => (run.length > longest.length ? run : longest), []);
-}
-
-/** How far a column's cells are from the others of their row, in length. */
-function oddness(column: Column, run: Column[]): number {
-  const gaps = column.cells.flatMap((cell, row) => {
-    const lengths = run.map(({ cells }) => cells[row]?.length ?? 0).sort((left, right) => left - right);
-    return cell ? Math.abs(Math.log(cell.length / (lengths[lengths.length >> 1] || 1))) : [];
-  });
-  return gaps.reduce((sum, gap) => sum + gap, 0) / (gaps.length || 1);
-}
-
-/** Where many keys never reach the last column, one column at an end of the run is not an option. */
-function trimmed(run: Column[], key: Column): Column[] {
-  const { places, rows } = fitAsKey(key, optionsIn(run));
-  const [first, last] = [run[0], run.at(-1)];
-  if (!first || !last || rows < 30 || places.size < 3 || places.has(run.length - 1) || fillOf(last) < 0.5)
-    return run;
-  const isFirstOdd = key.shape === 'text' ? !places.has(0) : oddness(first, run) > 1.2 * oddness(last, run);
-  return trimmed(isFirstOdd ? run.slice(1) : run.slice(0, -1), key);
-}
+/** Of a table's runs of alike columns, only the longest are tried as options. */
+const MOST_RUNS = 3;
 
 /** Columns of the same two values, of which nearly every row has one that means "correct". */
 export function flagColumns(columns: Column[]): Column[] {
@@ -125,7 +33,7 @@ function findFlagged(columns: Column[]): boolean {
   if (flags.length === 0) return false;
   assign(flags, 'correctMark');
   const beside = [-1, 1].map((side) => flags.flatMap(({ index }) => columns[index + side] ?? []));
-  const options = [...beside, alikeRun(columns)].find(
+  const options = [...beside, ...alikeRuns(columns)].find(
     (each) => each.length === flags.length && each.every(({ role }) => !role),
   );
   assign(options ?? flags, options && 'option');
@@ -146,16 +54,17 @@ function listsEvenly({ filled }: Column, columns: Column[]): boolean {
   );
 }
 
-function findList(columns: Column[]): boolean {
+function findList(columns: Column[], stem: Column): boolean {
   // Of "Answers" and "Correct answer", the first may list the options.
   const answers = withRole(columns, 'answer');
   const list = [...unassigned(columns), ...(answers.length > 1 ? answers : [])].find((column) => {
-    if (column.shape === 'number' || fillOf(column) < 0.3) return false;
+    const holdsStem = shareOf(column.cells, (cell, row) => cell.includes(stem.cells[row] || '\0')) > 0.5;
+    if (column.shape === 'number' || fillOf(column) < 0.3 || holdsStem) return false;
     const options = column.cells.map(listSplitter(column.cells));
     const others = columns.filter((other) => other !== column);
     const isPicked = () =>
       answers.some((key) => key !== column && fitAsKey(key, options).share >= 0.7) ||
-      keysAmong(others, options).some(
+      keysAmong(others, [column], options).some(
         ({ shape }) =>
           shape !== 'number' ||
           shareOf(column.filled, markedList) > 0.5 ||
@@ -177,39 +86,77 @@ function findList(columns: Column[]): boolean {
   return !!found;
 }
 
+/** How far a column's cells are from those of the run's other columns. */
+const oddness = (column: Column, run: Column[]) =>
+  Math.min(...run.filter((other) => other !== column).map((other) => unlikeness(column, other)));
+
+/** The run with the neighbours that its key picks too, and without an odd column at its end that the key never needs. */
+function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
+  const fitOf = (options: Column[]) => fitAsKey(key, optionsIn(options));
+  const { share, places } = fitOf(run);
+  const [first, last] = [run[0], run.at(-1)];
+  if (!first || !last) return run;
+  const [wider] = unassigned(columns)
+    .filter(({ index }) => index === first.index - 1 || index === last.index + 1)
+    .filter((column) => column !== key && !isKeyLike(column) && oddness(column, run) < Infinity)
+    .sort((left, right) => oddness(left, run) - oddness(right, run))
+    .map((column) => (column.index < first.index ? [column, ...run] : [...run, column]))
+    .filter((options) => fitOf(options).share > share + 0.03);
+  if (wider) return fitted(wider, key, columns);
+  if (places.size < 3 || run.length < 4) return run;
+  const usual = Math.max(...run.slice(1, -1).map((column) => oddness(column, run)));
+  const [odd] = [first, last]
+    .filter((column) => fillOf(column) >= 0.5 && oddness(column, run) > Math.max(0.5, 2 * usual))
+    .sort((left, right) => oddness(right, run) - oddness(left, run));
+  const narrower = run.filter((column) => column !== odd);
+  return odd && fitOf(narrower).share >= share ? narrower : run;
+}
+
+function keyOf(run: Column[], columns: Column[]): Column | undefined {
+  const options = optionsIn(run);
+  const others = columns.filter((column) => !run.includes(column));
+  return (
+    withRole(columns, 'answer').find((answer) => fitAsKey(answer, options).share >= 0.5) ??
+    keysAmong(others, run, options, 0.5).find(
+      (key) => fitAsKey(key, optionsIn(fitted(run, key, columns))).share >= 0.7,
+    )
+  );
+}
+
+/** Each option may have its reason in the next column, or its letter in the one before. */
+function findSpaced(columns: Column[], stem: Column): boolean {
+  const [run = []] = alikeRuns(columns.slice(stem.index), 2);
+  const between = unassigned(run.flatMap(({ index }) => columns[index + 1] ?? []));
+  const labels = between.slice(0, run.length - 1);
+  const hasLabels = labels.every(({ shape, filled }) => shape === 'key' && new Set(filled).size === 1);
+  const hasReasons = between.filter(isLongText).length === run.length;
+  if (run.length < 3 || !(hasLabels || (hasReasons && keyOf(run, columns)))) return false;
+  assign(hasLabels ? labels : between, hasLabels ? 'ignored' : 'optionReason');
+  assign(run, 'option');
+  return true;
+}
+
 /** For a table whose header has no series of options. The stem is known by now. */
 export function findOptions(columns: Column[], sample: Row[]): void {
-  if (findFlagged(columns)) return;
   const [stem] = withRole(columns, 'stem');
-  const [side, spaced] = [alikeRun(columns), alikeRun(columns.slice(stem?.index), 2)];
-  // Each option may have its reason in the next column, or its letter in the one before.
-  const between = unassigned(spaced.flatMap(({ index }) => columns[index + 1] ?? []));
-  const isSpaced = side.length < 2 && spaced.length > 2;
-  const hasReasons = isSpaced && between.filter(isLongText).length === spaced.length;
-  const hasLabels =
-    isSpaced &&
-    between
-      .slice(0, spaced.length - 1)
-      .every(({ shape, filled }) => shape === 'key' && new Set(filled).size === 1);
-  const run = hasReasons || hasLabels ? spaced : side;
-  if (hasLabels) assign(between.slice(0, spaced.length - 1), 'ignored');
-  const [first] = run;
-  if (run.length < 2 || !first || !stem) return void findList(columns);
-  assign(run, 'option');
-  const answers = withRole(columns, 'answer');
-  const key =
-    answers.find((each) => fitAsKey(each, optionsIn(run)).share >= 0.5) ??
-    keysAmong(columns, optionsIn(run))[0];
-  assign(run, undefined);
-  if (key && hasReasons) assign(between, 'optionReason');
-  if (key) return assign(trimmed(run, key), 'option');
-  if (marksItsOwnKey(run, sample)) return assign(run, 'option');
-  if (findList(columns)) return;
+  if (findFlagged(columns) || !stem) return;
+  const runs = alikeRuns(columns).slice(0, MOST_RUNS);
+  if (runs.every(({ length }) => length < 3) && findSpaced(columns, stem)) return;
+  for (const run of runs) {
+    const key = keyOf(run, columns);
+    // A letter or a number fits any columns, so then only their place shows them to be options.
+    if (key && isKeyLike(key) && run.some(({ index }) => index < stem.index)) continue;
+    if (key || marksItsOwnKey(run, sample)) return assign(key ? fitted(run, key, columns) : run, 'option');
+  }
+  if (findList(columns, stem)) return;
   // Without a key they are options only under a real question. Beside a term they are more about the term.
+  const run = runs.find(([first]) => first && first.index > stem.index) ?? [];
+  const [first, second] = run;
+  if (!first || !second) return;
   const isQuestion =
     stem.asks >= 0.3 || stem.length > Math.max(20, (isLongText(stem) ? 1.5 : 2.5) * first.length);
-  const filled = run.filter(
-    (column) => fillOf(column) >= 0.7 && (answers.length === 0 || column.index > stem.index),
-  );
-  if (isQuestion && filled.length > (answers.length === 0 ? 1 : 2)) assign(run, 'option');
+  const { length } = run.filter((column) => fillOf(column) >= 0.7);
+  // Two may as well be an answer and a note on it.
+  const isPair = length === 2 && !has(columns, 'answer') && unlikeness(first, second) < 0.5;
+  if (isQuestion && (length > 2 || isPair)) assign(run, 'option');
 }

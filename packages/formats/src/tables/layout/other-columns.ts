@@ -2,10 +2,23 @@
 import { kindNamed } from '../../answers';
 import { shareOf } from '../../layout/tally';
 import type { ColumnRole } from '../table';
-import { assign, fillOf, has, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
+import { areVerdicts } from '../verdicts';
+import {
+  assign,
+  fillOf,
+  has,
+  isGrouping,
+  isLongText,
+  shapeOf,
+  unassigned,
+  withRole,
+  type Column,
+} from './profile';
 
 const MAY_NAME_A_CASE = /situa[ct]i|reading|bacaan|wacana|lectura|dialog|transcript|preamble|narrative/i;
 const NAMES_A_FORMULA = /^(?:f[oó]rmul|formel|equation)/i;
+
+const namesPictures = ({ filled }: Column) => shareOf(filled, (cell) => shapeOf(cell) === 'picture') >= 0.5;
 
 const hasGaps = ({ filled }: Column) => shareOf(filled, (cell) => cell.includes('___')) >= 0.8;
 
@@ -14,7 +27,8 @@ function findPartsOfQuestion(columns: Column[], optionsAt: number): void {
   const stems = withRole(columns, 'stem');
   const [stem] = stems;
   if (!stem) return;
-  const texts = () => unassigned(columns).filter(({ shape }) => shape === 'text');
+  const texts = () =>
+    unassigned(columns).filter((column) => column.shape === 'text' && !namesPictures(column));
   assign(
     texts().filter((column) => isLongText(column) && MAY_NAME_A_CASE.test(column.header)),
     'passage',
@@ -30,6 +44,10 @@ function findPartsOfQuestion(columns: Column[], optionsAt: number): void {
         ? fillOf(column) < 0.9
         : fillOf(column) < 0.5 && column.variety > 0.8);
   assign(texts().filter(isBetween), 'stem');
+  // A text there that is longer than the question is what the question is about.
+  const isMaterial = (column: Column) =>
+    column.index > stem.index && column.index < optionsAt && column.length > Math.max(100, 2 * stem.length);
+  assign(texts().filter(isMaterial), 'stem');
   if (optionsAt >= 0)
     assign(
       unassigned(columns).filter(({ header }) => NAMES_A_FORMULA.test(header)),
@@ -61,7 +79,7 @@ function findPartsOfQuestion(columns: Column[], optionsAt: number): void {
 export function findTheRest(columns: Column[]): void {
   const stemAt = withRole(columns, 'stem')[0]?.index ?? 0;
   const rules: [ColumnRole, (column: Column) => boolean][] = [
-    ['picture', ({ shape }) => shape === 'picture'],
+    ['picture', namesPictures],
     [
       'type',
       (column) => column.length < 25 && column.variety <= 0.6 && shareOf(column.filled, kindNamed) >= 0.7,
@@ -84,6 +102,7 @@ export function findTheRest(columns: Column[]): void {
       (column) =>
         column.shape === 'text' &&
         column.length > 2 &&
+        !areVerdicts(column.filled) &&
         column.length < 100 &&
         new Set(column.filled).size > 1 &&
         ((isGrouping(column) && column.repeats >= 0.6) ||

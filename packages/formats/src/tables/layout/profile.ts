@@ -30,7 +30,10 @@ export interface Column {
 
 const SHAPES: [CellShape, RegExp][] = [
   ['number', /^[-+]?\d[\d.,]*%?$/],
-  ['key', /^[([]?(?:\p{L}|[A-H]{2,8}|[A-Ha-h\d](?:[\s,;，、|]+[A-Ha-h\d]){1,7})[)\].]?$/u],
+  [
+    'key',
+    /^[([]?(?:\p{L}|[A-H]{2,8}|(?=[a-h]{2})a?b?c?d?e?f?g?h?|[A-Ha-h\d](?:[\s,;，、|]+[A-Ha-h\d]){1,7})[)\].]?$/u,
+  ],
   [
     'picture',
     /^(?:!\[[^\]]*\]\([^)]*\)\s*)+$|^data:image\/|^[^\n?]{1,200}\.(?:png|jpe?g|gif|webp|svg|bmp)(?:\?\S*)?$/i,

@@ -1,11 +1,14 @@
 // Works out what each column is. A name is believed where the cells bear it out, and the cells explain the rest.
-import { letterThenText } from '../../answers';
+import { optionsInStem } from '../../answers';
 import { shareOf } from '../../layout/tally';
 import { correctMarksAmong } from '../marks';
 import { listSplitter } from '../option-lists';
 import type { ColumnRole, Row } from '../table';
-import { bareName, roleNamed } from './names';
-import { areAlike, findOptions, fitAsKey, keysAmong, marksItsOwnKey, optionsIn } from './options';
+import { areVerdicts } from '../verdicts';
+import { namesSide } from './header';
+import { findKey, fitAsKey, marksItsOwnKey, optionsIn } from './keys';
+import { bareName } from './names';
+import { findOptions } from './options';
 import {
   assign,
   fillOf,
@@ -20,6 +23,7 @@ import {
 } from './profile';
 import { findTheRest } from './other-columns';
 import { findRowPerOption } from './row-per-option';
+import { isKeyLike } from './runs';
 import { assignSeries } from './series';
 
 function assignNamed(columns: Column[]): void {
@@ -68,9 +72,6 @@ const isDetail = (column: Column) =>
     fillOf(column) > 0.8 &&
     new Set(column.filled.map((cell) => cell.replace(/\d+/g, ''))).size <= column.filled.length / 3);
 
-const isKeyLike = ({ shape, length, counts }: Column) =>
-  shape === 'key' || (shape === 'number' && length < 2 && !counts);
-
 function findStem(columns: Column[]): void {
   const free = unassigned(columns).filter(({ named }) => named !== 'option' && named !== 'solution');
   const texts = free.filter((column) => column.shape === 'text' && fillOf(column) >= 0.5);
@@ -90,70 +91,45 @@ function findStem(columns: Column[]): void {
   assign([stem ?? free.find(({ counts }) => !counts)], 'stem');
 }
 
-const saysCorrect = (header: string) =>
-  roleNamed(bareName(/[(（]([^()]*)[)）]/.exec(header)?.[1] ?? '')) === 'answer';
-
-/** Keeps the named answer columns that pick options, and looks for one if none does. */
-function findKey(columns: Column[], optionColumns: Column[], sample: Row[]): void {
-  const [list] = withRole(columns, 'optionList');
-  const options = list ? list.cells.map(listSplitter(list.cells)) : optionsIn(optionColumns);
-  const names = optionColumns.map(({ header }) => header);
-  const named = withRole(columns, 'answer').map((column) => fitAsKey(column, options, names));
-  const best = Math.max(0, ...named.filter(({ rows }) => rows > 10).map(({ share }) => share));
-  const misfits = named
-    .filter(({ rows, share }) => rows > 0 && share < Math.max(0.2, 0.7 * best))
-    .map(({ column }) => column);
-  const isKeyed = named.some(({ share }) => share >= 0.2) || has(columns, 'correctMark');
-  const found = isKeyed ? [] : keysAmong(columns, options, names);
-  assign(found, 'answer');
-  if (isKeyed || found.length > 0) return assign(misfits, undefined);
-
-  const [first] = optionColumns;
-  const [answer] = misfits;
-  // Where many rows list no options, too few are left to show that "Solution" picks one.
-  const solution = unassigned(columns).find((column) => column.named === 'solution');
-  if (list && fillOf(list) < 0.7 && solution && named.length === 0) return assign([solution], 'answer');
-  if (!first || marksItsOwnKey(optionColumns, sample)) return;
-  // A template may say in its header that one column always holds the right option.
-  const [right, another] = optionColumns.filter(({ header }) => saysCorrect(header));
-  if (right && !another && named.length === 0) {
-    assign(optionColumns, 'wrongOption');
-    return assign([right], 'answer');
-  }
-  // An answer that is never among the options, and is just like them, is the one that they lack.
-  const isOneMore =
-    answer &&
-    named.every(({ share }) => share < 0.05) &&
-    answer.shape !== 'key' &&
-    answer.length > 2 &&
-    areAlike(answer, first) &&
-    optionColumns.length <= 4 &&
-    optionColumns.every(({ repeats }) => repeats < 0.5) &&
-    bareName(first.header).length !== 1 &&
-    shareOf(answer.filled, letterThenText) < 0.2;
-  if (isOneMore) assign(optionColumns, 'wrongOption');
-  // "Answers" of which most questions have only one are all right answers.
-  const hasOne = shareOf(options, (row) => row.filter(Boolean).length === 1) > 0.25;
-  if (named.length === 0 && first.named === 'answer' && hasOne && !has(columns, 'type'))
-    assign(optionColumns, 'answer');
+/** Alike columns that have no key and no name for options are options only right after the question. */
+function areStray(options: Column[], columns: Column[], sample: Row[]): boolean {
+  const [first] = options;
+  const stemAt = withRole(columns, 'stem').at(-1)?.index ?? -1;
+  if (first?.role !== 'option' || first.named || bareName(first.header).length === 1) return false;
+  const isBetween = (column: Column) =>
+    column.index > stemAt &&
+    column.index < first.index &&
+    (column.role ? column.role === 'answer' : column.shape === 'text' && !isGrouping(column));
+  return (
+    (first.index < stemAt || columns.some(isBetween)) &&
+    !has(columns, 'correctMark') &&
+    !withRole(columns, 'answer').some((key) => fitAsKey(key, optionsIn(options)).share >= 0.2) &&
+    !marksItsOwnKey(options, sample)
+  );
 }
 
 /** The back of a card: the next column that differs from row to row. */
 function findBack(columns: Column[]): void {
   const [stem] = withRole(columns, 'stem');
+  const isNumbering = ({ counts, index, named }: Column) =>
+    counts && (index === 0 || index < (stem?.index ?? 0) || named === 'reference');
+  const picksFromStem = ({ shape, cells }: Column) =>
+    shape === 'key' && shareOf(cells, (cell, row) => optionsInStem(stem?.cells[row] ?? '', cell)) > 0.5;
   const free = unassigned(columns).filter(
-    (column) => fillOf(column) >= 0.5 && !(column.counts && column.index === 0) && column.named !== 'option',
+    (column) => fillOf(column) >= 0.5 && !isNumbering(column) && column.named !== 'option',
   );
   const later = free.filter(({ index }) => index > (stem?.index ?? 0));
   const isFlags = ({ cells, shape }: Column) => shape !== 'key' && !!correctMarksAmong(cells)?.size;
   const back =
     free.find(({ named, header }) => named === 'solution' || bareName(header) === 'a') ??
+    free.find(picksFromStem) ??
     (free.length === 1 && columns.length <= 3 ? free[0] : undefined) ??
     later.find(
       (column) =>
         (column.shape === 'text' && !isGrouping(column)) ||
         ((stem?.asks ?? 0) >= 0.3 && column.repeats < 0.75) ||
-        isFlags(column),
+        isFlags(column) ||
+        areVerdicts(column.filled),
     );
   assign([back], 'answer');
 }
@@ -168,6 +144,31 @@ function ignoreNumbersBesideAnswer(columns: Column[]): void {
       [...withRole(columns, 'answer'), ...withRole(columns, 'wrongOption')].filter(isAboutIt),
       'ignored',
     );
+}
+
+const FEWEST_UNEXPLAINED = 4;
+
+const isGuessedPart = ({ role, named, header }: Column) =>
+  (role === 'answer' || role === 'option') && !named && bareName(header).length !== 1;
+
+/** In a wide table of records, some columns look like options or an answer by chance. Cards have few columns. */
+function isOtherData(columns: Column[]): boolean {
+  const [stem] = withRole(columns, 'stem');
+  if (
+    !stem ||
+    columns.length < 3 ||
+    stem.named === 'stem' ||
+    stem.asks >= 0.3 ||
+    namesSide(bareName(stem.header))
+  )
+    return false;
+  const areSentences =
+    stem.length >= 25 && shareOf(stem.filled, (cell) => /[ \u3000-\ud7ff]/.test(cell)) > 0.8;
+  const areNumbers = withRole(columns, 'option').some(({ shape }) => shape === 'number');
+  return (
+    (stem.filled.length === 1 && !!stem.header) ||
+    (!areSentences && (areNumbers || isGrouping(stem) || unassigned(columns).length >= FEWEST_UNEXPLAINED))
+  );
 }
 
 /** Comparing columns costs rows times columns, so a very wide table is judged by fewer rows. */
@@ -194,8 +195,10 @@ export function findRoles(rows: Row[], names: string[], width: number): ColumnRo
   }
   const options = series.length > 0 ? series : withRole(columns, 'option');
   if (!isRowPerOption && has(columns, 'option', 'optionList')) findKey(columns, options, sample);
+  if (!isRowPerOption && areStray(options, columns, sample)) assign(options, 'ignored');
   if (!has(columns, 'answer', 'option', 'optionList', 'blank')) findBack(columns);
   if (!has(columns, 'option', 'optionList')) ignoreNumbersBesideAnswer(columns);
+  if (isOtherData(columns)) assign(columns.filter(isGuessedPart), undefined);
   findTheRest(columns);
   return columns.map(({ role }) => role ?? 'ignored');
 }

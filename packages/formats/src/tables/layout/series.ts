@@ -1,9 +1,9 @@
 // Gives roles to the columns whose names count up: options, and the flags, reasons and pictures that go with them.
 import { shareOf } from '../../layout/tally';
 import { correctMarksAmong } from '../marks';
-import { bareName, roleNamed, seriesIn } from './names';
-import { areAlike } from './options';
+import { bareName, roleNamed, saysCorrect, seriesIn } from './names';
 import { assign, fillOf, has, isLongText, type Column } from './profile';
+import { areAlike, echoOf } from './runs';
 
 /** Points for each option. In a survey every option has some, but a test has rows where just one does. */
 const areScores = (members: Column[]) =>
@@ -26,6 +26,9 @@ function isLastUnlike(members: Column[]): boolean {
     others.every(({ length }) => last.length > 2 * length)
   );
 }
+
+const isFilledAs = ({ cells }: Column, other?: Column) =>
+  shareOf(cells, (cell, row) => !cell === !other?.cells[row]) >= 0.9;
 
 /** Gives the options in the order of their labels, if the header has them. */
 export function assignSeries(columns: Column[]): Column[] {
@@ -65,7 +68,9 @@ export function assignSeries(columns: Column[]): Column[] {
     .sort((left, right) => left.rank - right.rank)
     .map(({ series }) => series);
 
-  for (const series of all) {
+  // Of two series of flags, the other may be what the learner ticked.
+  const isSure = ({ members }: (typeof all)[number]) => Number(saysCorrect(members[0]?.header ?? ''));
+  for (const series of all.sort((left, right) => isSure(right) - isSure(left))) {
     const { members, cells, named } = series;
     const isPaired = members.length === options?.members.length;
     // There may be flags for options that no question has, and others, such as "selected", that are never set.
@@ -87,12 +92,16 @@ export function assignSeries(columns: Column[]): Column[] {
       (named === 'explanation' || (!named && members[0]?.shape === 'text' && !isLabels(series)))
     )
       assign(members, 'optionReason');
+    // The options once more, as in another language, or their labels, ids or points.
     else if (
       options &&
       (named === 'option' ||
         named === 'reference' ||
         isLabels(series) ||
-        correctMarksAmong(cells)?.size === 0)
+        correctMarksAmong(cells)?.size === 0 ||
+        (isPaired &&
+          named === 'answer' &&
+          members.every((member, at) => isFilledAs(member, options.members[at]))))
     )
       assign(members, 'ignored');
     else if (
@@ -118,7 +127,8 @@ export function assignSeries(columns: Column[]): Column[] {
       next.role ||
       !isNamedAlike ||
       (next.shape !== members[0].shape && next.shape !== 'empty' && next.length < 3) ||
-      !areAlike(members[0], next)
+      !areAlike(members[0], next) ||
+      echoOf(next, members) > 0.5
     )
       break;
     members.push(Object.assign(next, { role: 'option' }));

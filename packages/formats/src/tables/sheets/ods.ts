@@ -30,6 +30,7 @@ function addProperties(style: Style, properties: XmlAttributes): void {
   );
   const position = properties['text-position'] ?? '';
   if (/^(super|sub|-?[1-9])/.test(position)) style.script = /^(sub|-)/.test(position) ? '_' : '^';
+  if (properties['text-line-through-style'] === 'solid') style.isStruck = true;
   if (properties.display === 'false') style.hidden = true;
 }
 

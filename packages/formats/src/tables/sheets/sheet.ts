@@ -12,6 +12,7 @@ export interface Font {
   /** Words such as `bold` and `color:ff0000`. */
   look: string;
   script?: '^' | '_';
+  isStruck?: boolean;
 }
 
 export interface CellText {
@@ -22,8 +23,13 @@ export interface CellText {
 
 export const lookOf = (...parts: (string | false | undefined)[]): string => parts.filter(Boolean).join(' ');
 
-/** Keeps raised and lowered text, without which 10⁸ would be 108. The look is that of the longest run. */
-export function textOfRuns(runs: { text: string; font?: Font }[]): CellText {
+/**
+ * Keeps raised and lowered text, without which 10⁸ would be 108. The look is that of the longest run. Words that are
+ * struck out were replaced by the others, but a whole cell may only be ticked off.
+ */
+export function textOfRuns(all: { text: string; font?: Font }[]): CellText {
+  const standing = all.filter(({ font }) => !font?.isStruck);
+  const runs = standing.some(({ text }) => text.trim()) ? standing : all;
   const longest = runs.reduce((most, run) => (run.text.length > most.text.length ? run : most), { text: '' });
   const pieces = runs.map(({ text, font }) =>
     font?.script && !/^\s*(?:st|nd|rd|th|[®™°º])?\s*$/.test(text)

@@ -64,6 +64,15 @@ it('takes the key from the look of a cell, where each line of a paper has a row'
   expect(read.slice(0, 2)).toEqual(['Is 1 odd? [*Yes / No]', 'Is 2 odd? [Yes / *No]']);
 });
 
+it('leaves out words that were struck out and replaced', async () => {
+  const run = (words, look = '') => `<r><rPr>${look}</rPr><t>${words}</t></r>`;
+  const cell = (...runs) => `<c t="inlineStr"><is>${runs.join('')}</is></c>`;
+  const row = cell(run('Ticked off?', '<strike/>')) + cell(run('Saturn', '<strike/>'), run('Jupiter'));
+  expect(await briefly('bank.xlsx', withSheet(`${HEADER}<row>${row}</row>`))).toEqual([
+    'Ticked off? = Jupiter',
+  ]);
+});
+
 it('gives a question the picture that lies over its number, or in an empty row beside it', async () => {
   const picture = (name) => `![](media:${name}.png)`;
   const rows = [

@@ -9,7 +9,7 @@ import { holdsOnlyKeys, withKeyColumn } from '../key-column';
 import { withOptionsJoined } from '../linked-tables';
 import type { Table } from '../table';
 import { tablesIn } from '../tables-in-sheet';
-import { asTypedList } from '../typed-sheet';
+import { asTypedList, holdsPaper } from '../typed-sheet';
 import { withPicturesInPlace } from './loose-pictures';
 import type { Workbook } from './sheet';
 
@@ -66,11 +66,14 @@ async function contentOf(
   if (tables.length === 0)
     throw new Refusal(`Every sheet of this workbook is empty${names.length > 0 ? ' or hidden' : ''}.`);
   const leftOut = names.length > 0 ? [{ code: 'sheet' as const, count: names.length, names }] : [];
+  const typed = asTypedList(tables);
+  if (typed) return { ...typed, media, leftOut };
+  const papers = tables.filter(holdsPaper);
+  const others = tables.filter((table) => !papers.includes(table)).map(withPicturesInPlace);
   return {
-    ...(asTypedList(tables) ?? {
-      kind: 'rows',
-      tables: withoutNotes(withKeySheet(withOptionsJoined(tables.map(withPicturesInPlace)))),
-    }),
+    kind: 'rows',
+    tables: withoutNotes(withKeySheet(withOptionsJoined(others))),
+    paper: papers.length > 0 ? asTypedList(papers) : undefined,
     media,
     leftOut,
   };

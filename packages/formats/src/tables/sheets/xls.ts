@@ -62,6 +62,7 @@ function fontOf(record: BiffRecord): Font {
       !isInk && `color:${color}`,
     ),
     script: script === 1 ? '^' : script === 2 ? '_' : undefined,
+    isStruck: (flags & 8) > 0,
   };
 }
 
@@ -132,7 +133,7 @@ function cellReader(sheet: Sheet, globals: Globals, drawing: Uint8Array[]): (rec
     const starts = [0, ...runs.map(({ start }) => start)].sort((left, right) => left - right);
     const parts = starts.map((start, nth) => ({
       text: text.slice(start, starts[nth + 1]),
-      font: nth > 0 ? globals.fontAt(runs[nth - 1]?.font ?? 0) : font && { look: font.look },
+      font: nth > 0 ? globals.fontAt(runs[nth - 1]?.font ?? 0) : font && { ...font, script: undefined },
     }));
     const shown = textOfRuns(parts);
     sheet.add(row, column, shown.text, lookOf(shown.look, fill));

@@ -37,6 +37,7 @@ export function fontOf(font: XmlElement): Font {
       colorOf(childOf(font, 'color'), 'color'),
     ),
     script: position === 'superscript' ? '^' : position === 'subscript' ? '_' : undefined,
+    isStruck: isOn('strike'),
   };
 }
 
