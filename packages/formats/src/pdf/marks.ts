@@ -6,6 +6,11 @@ import { LOST_EQUATION } from './line-runs';
 import type { Graphic } from './page-content';
 import type { Piece } from './pieces';
 
+/** In points. */
+const LARGEST_DOT = 5;
+/** In ems. */
+const LONGEST_FIRST_GAP = 15;
+
 /** Styles the part of a piece that lies within a box, cutting it between words. */
 function styled(piece: Piece, box: Box, style: TextStyle): Piece[] {
   const { content } = piece;
@@ -76,7 +81,11 @@ function withRule(pieces: Piece[], rule: Box, graphics: Graphic[]): Piece[] {
     (piece) => overlapX(piece, rule) > Math.min(0.3 * piece.size, widthOf(piece) / 2),
   );
   const [neighbour] = onLine;
-  if (neighbour && touched.length === 0 && widthOf(rule) > 1.2 * neighbour.size && depth(neighbour) > -0.1) {
+  // A long rule with nothing before it parts the questions of a column.
+  const isGap = (beside: Piece) =>
+    widthOf(rule) > 1.2 * beside.size &&
+    (beside.left < rule.left || widthOf(rule) < LONGEST_FIRST_GAP * beside.size);
+  if (neighbour && touched.length === 0 && onLine.some(isGap) && depth(neighbour) > -0.1) {
     return [
       ...pieces,
       { ...neighbour, left: rule.left, right: rule.right, content: { kind: 'text', text: '____' } },
@@ -110,7 +119,7 @@ export function withMarks(text: Piece[], graphics: Graphic[]): Piece[] {
       middleY(piece) < shape.bottom &&
       overlapX(piece, shape) > 1 &&
       heightOf(shape) < 5 * piece.size;
-    if (!pieces.some(covers)) continue;
+    if (!pieces.some(covers) || Math.max(widthOf(shape), heightOf(shape)) < LARGEST_DOT) continue;
     // Black strokes over text are a sign that was drawn in one piece with its bar.
     const isSign = shape.kind === 'curve' && shape.color === '000000';
     pieces = pieces.flatMap((piece) => {

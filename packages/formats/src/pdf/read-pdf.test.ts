@@ -352,7 +352,7 @@ describe('a page', () => {
       ...code,
       text(60, 152, OPTIONS),
     ]);
-    expect(question).toMatch(/:\n\s{4}total \+= n\nprint/);
+    expect(question).toContain('```\nfor n in (1, 2):\n    total += n\nprint(total)\n```');
   });
 
   it('has drawn radio buttons, of which one is filled', async () => {

@@ -1,6 +1,6 @@
 // What the glyphs of a span mean, where its font has signs at the codes of letters or leaves some unnamed.
 import type { Run } from '../blocks';
-import { fromSymbolFont, symbolFontOf } from '../symbol-fonts';
+import { fromSymbolFont, isMonospaced, symbolFontOf } from '../symbol-fonts';
 import { type Span, unnamedGlyph } from './page-content';
 
 /** Stands in a piece's text for what cannot be read. */
@@ -21,6 +21,7 @@ const SIGNS_BY_FONT: [font: RegExp, signs: Record<string, string | undefined>][]
     { 0: '′', 6: '\u0338', 7: '', b: '⌊', c: '⌋', d: '⌈', e: '⌉', h: '⟨', i: '⟩', k: '‖', p: '√' },
   ],
   [/msam\d|t?xsya/i, { [unnamedGlyph(3)]: '☐', [unnamedGlyph(4)]: '☒', X: '✓', 6: '⩽', '>': '⩾' }],
+  [/MT-?Extra/i, { l: 'ℓ', h: 'ℏ', K: '…', L: '⋯' }],
   [/msbm\d/i, { C: 'ℂ', N: 'ℕ', Q: 'ℚ', R: 'ℝ', Z: 'ℤ' }],
   [/dingbat/i, { 3: '✓', 4: '✔', 5: '✕', 6: '✖', 7: '✗', 8: '✘', l: '●', m: '○', n: '■', o: '☐', q: '☐' }],
 ];
@@ -31,8 +32,8 @@ const isIcon = (font: string, text: string) =>
 
 export function contentOf({ text, font, bold, italic, color }: Span): Run {
   if (isIcon(font, text)) return { kind: 'image', name: '', icon: `${font} ${text}` };
-  if (TALL_SIGNS.test(font)) return { kind: 'lost', what: 'equation' };
   const [, signs] = SIGNS_BY_FONT.find(([name]) => name.test(font)) ?? [];
+  if (TALL_SIGNS.test(font) && !signs?.[text]) return { kind: 'lost', what: 'equation' };
   const named = (signs ? text.replace(/[!-~\ue000-\ue01f]/g, (code) => signs[code] ?? code) : text)
     // A code in the private area is the font's own. Others have been translated already.
     .replace(/[\uf020-\uf0ff]/g, (sign) => fromSymbolFont(sign, symbolFontOf(font) ?? 'symbol'));
@@ -44,7 +45,7 @@ export function contentOf({ text, font, bold, italic, color }: Span): Run {
   const readable = named
     .replace(UNREADABLE, UNREAD)
     .replace(MATH_LETTERS, (letter) => letter.normalize('NFKC'));
-  return { kind: 'text', text: readable, bold, italic, color };
+  return { kind: 'text', text: readable, bold, italic, color, code: isMonospaced(font) || undefined };
 }
 
 const INDIC = '[\\u0900-\\u0dff]';

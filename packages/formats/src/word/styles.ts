@@ -2,6 +2,7 @@
 import type { TextStyle } from '../blocks';
 import { childOf, childrenOf, type XmlElement } from '../containers';
 import { highlightOf, textColorOf } from '../colors';
+import { isMonospaced } from '../symbol-fonts';
 
 export interface RunLook extends TextStyle {
   hidden?: boolean;
@@ -44,7 +45,8 @@ function runLook(properties: XmlElement | undefined): RunLook {
     else if (name === 'color') look.color = textColorOf(val);
     else if (name === 'highlight') look.highlight ||= highlightOf(val);
     else if (name === 'shd') look.highlight ||= highlightOf(attributes.fill);
-    else if (name === 'rFonts' && attributes.ascii) look.font = attributes.ascii;
+    else if (name === 'rFonts' && attributes.ascii)
+      Object.assign(look, { font: attributes.ascii, code: isMonospaced(attributes.ascii) || undefined });
     else if (name === 'vertAlign')
       look.script = val === 'superscript' ? 'raised' : val === 'subscript' ? 'lowered' : undefined;
   }

@@ -148,7 +148,16 @@ class LineReader {
     const whole = joined(block.label && !isTypedToo ? [styled(`${block.label} `, labelLook), ...runs] : runs);
     const margin = whole.text.slice(0, whole.text.length - whole.text.trimStart().length);
     const role = block.isFurniture ? 'ignored' : 'text';
-    this.add(whole, block, { margin, role, heading: block.heading, automatic: Boolean(block.label) });
+    const isMonospaced =
+      block.runs.every((run) => run.kind === 'text' && (run.code || !/\p{L}/u.test(run.text))) &&
+      block.runs.some((run) => run.kind === 'text' && run.code);
+    this.add(whole, block, {
+      margin,
+      role,
+      isMonospaced,
+      heading: block.heading,
+      automatic: Boolean(block.label),
+    });
   }
 
   /** What is folded away under a summary is the solution. A summary that asks is the question. */

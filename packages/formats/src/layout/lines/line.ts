@@ -81,6 +81,8 @@ export interface Line extends Styled {
   depth?: number;
   heading?: number;
   fontSize?: number;
+  /** All its words are in a typeface for code. */
+  isMonospaced?: boolean;
   /** Its number or letter was counted by the word processor. */
   automatic?: boolean;
   /** `verbatim` is code or a table of data, and a `rule` a line across the page. */
@@ -127,6 +129,7 @@ export const newLine = ({ text, looks }: Styled, place: Place, glue: Line['glue'
   depth: place.depth,
   heading: undefined,
   fontSize: place.fontSize,
+  isMonospaced: undefined,
   automatic: undefined,
   form: undefined,
   opening: undefined,

@@ -14,7 +14,6 @@ import {
   wrapsInCell,
 } from './full-lines';
 import { joinedAtBreak, mendBrokenWords } from './hyphens';
-import { indentCode } from './indentation';
 import { endsInQuestion, endsSentence, isItem, isWrapped, type Line, nearest, numberOf } from './line';
 import { labelOf, openingOf } from './openings';
 import { addGapsAtTops } from './page-tops';
@@ -130,7 +129,6 @@ export async function withWrappingUndone(
     const isPartOfSentence = isEarly || (number?.doubtful && !countsOn && !endsSentence(above.text));
     if (isPartOfWord || isPartOfSentence) line.opening = undefined;
   });
-  if (isPrinted) await indentCode(lines, each);
 
   const paragraphs: Line[] = [];
   await each(lines, (line) => {
