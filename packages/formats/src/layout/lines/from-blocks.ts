@@ -1,7 +1,7 @@
 // Turns a document's blocks into lines. A block of code or a table of data becomes one line that is never looked into.
 import type { Block, BlockDocument, TextBlock } from '../../blocks';
 import type { Each } from '../pace';
-import { areTelling } from '../tally';
+import { areTelling, shareOf } from '../tally';
 import { fieldNamed, KEY_WORD } from '../words';
 import type { Cell } from './cells';
 import { asks, type Line, newLine } from './line';
@@ -21,6 +21,7 @@ const RULE = /^(?:([-*=_—–~#+])(?: ?\1){2,400}|~~|<\/details>|<hr ?\/?>)$/;
 const WRAPPER =
   /<\/?(?:p|div|blockquote|center|br|a)(?:\s[^<>]*)?\/?>|<!--[^<>]*-->|^\s*<table><tr><td>\s*$|^\s*<\/td><\/tr><\/table>\s*$/gi;
 const FOLD = /<details[^<>]*>|<summary[^<>]*>(.{0,2000}?)(?:<\/summary>|$)|<\/summary>|<\/details>/i;
+const LINE_START = /^(\s*(?:> ?(?:>(?![=\d]) ?){0,8})?\s{0,9})(#{1,6}(?!#| of |include|define|Q\b) ?)?/;
 const TABLE_RULE = /^(?=.*\|)[\s|:]*-[\s|:-]*$/;
 const LONGEST_GAP = 20;
 
@@ -41,6 +42,8 @@ class LineReader {
   private next = 0;
   private hasMoreFences = true;
   private summariesDiffer: boolean | undefined;
+  private hasQuotations: boolean | undefined;
+  private isFolded = false;
 
   constructor(
     private readonly blocks: readonly Block[],
@@ -173,7 +176,8 @@ class LineReader {
           field: 'solution',
           label: { name: '', end: 0 },
         });
-      if (/^<\/d/i.test(fold[0])) this.add(styled('---'), block, {});
+      this.isFolded = !/^<\/d/i.test(fold[0]);
+      if (!this.isFolded) this.add(styled('---'), block, {});
       rest = rest.slice(fold.index + fold[0].length);
     }
     this.takeMarkdownLine(rest, block);
@@ -187,6 +191,13 @@ class LineReader {
     return summary !== '' && !isLabel && (asks(summary) || this.summariesDiffer);
   }
 
+  /** `>5` says "more than 5", unless the file is full of quotations. */
+  private isComparison(source: string): boolean {
+    if (!/^\s*>[=\d]/.test(source)) return false;
+    this.hasQuotations ??= shareOf(this.blocks, (block) => /^>[^=\d]/.test(sourceOf(block))) > 0.1;
+    return !this.hasQuotations || source.includes('>=');
+  }
+
   private takeMarkdownLine(source: string, block: TextBlock): void {
     if (
       !source
@@ -196,11 +207,12 @@ class LineReader {
     )
       return;
     const [start = '', margin = '', hashes] =
-      /^(\s*(?:>(?![=\d]) ?){0,9}\s{0,9})(#{1,6}(?!#| of |include|define|Q\b) ?)?/.exec(source) ?? [];
+      (this.isComparison(source) ? undefined : LINE_START.exec(source)) ?? [];
     // A list item may be a heading too: `1. ### What is it?`
     const [, number = '', inner] = /^(\d{1,6}[.)]\s{1,9})(#{1,6} )/.exec(source.slice(start.length)) ?? [];
     const text = number + source.slice(start.length + number.length + (inner?.length ?? 0));
-    if (/^ {2}/.test(source) && RULE.test(source.trim()) && !source.includes('<')) return;
+    // Inside an item or a fold, a rule ends nothing.
+    if ((this.isFolded || /^ {2}/.test(source)) && RULE.test(source.trim()) && !source.includes('<')) return;
     const whole = RULE.test(source.trim()) ? styled(source) : styledMarkdown(text, this.writer);
     const isHardBreak = /[^\\]\\$/.test(whole.text.slice(-2));
     let from = 0;

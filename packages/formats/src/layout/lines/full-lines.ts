@@ -131,7 +131,10 @@ export function isLabelled({ label, text }: Line): boolean {
 /** "Correct / Answer:" */
 export function splitsLabel({ text, box }: Line, { label }: Line): boolean {
   if (!box || !label) return false;
-  const starts = [`${/\p{L}*$/u.exec(text.slice(-20))?.[0]} `, text.slice(-2), text.slice(-3)];
+  const starts = [
+    `${/\p{L}*$/u.exec(text.slice(-20))?.[0]} `,
+    ...[1, 2, 3].map((length) => text.slice(-length)),
+  ];
   return starts.some((start) => fieldNamed(start.toLowerCase() + label.name) === 'answer');
 }
 

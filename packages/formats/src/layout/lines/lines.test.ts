@@ -74,3 +74,28 @@ it('keeps short options in small letters apart from the long stem that they fini
     `${stem('hottest')} [the third / the sixth / *the second]`,
   ]);
 });
+
+it('cuts at a label for the answer that stands in the middle of line after line', async () => {
+  const pairs = { largest: 'Jupiter', smallest: 'Mercury', hottest: 'Venus', reddest: 'Mars' };
+  const write = (line) =>
+    Object.entries(pairs).map(([kind, planet], at) => `${at + 1}. ${line(kind, planet)}`);
+  expect(
+    await briefly('quiz.txt', write((kind, planet) => `Name the ${kind} ans: ${planet}`).join('\n')),
+  ).toEqual(Object.entries(pairs).map(([kind, planet]) => `Name the ${kind} = ${planet}`));
+  const directed = write((kind) => `Pick the answer: which is ${kind}?\n${OPTIONS}`).join('\n');
+  expect((await briefly('quiz.txt', directed))[0]).toBe(
+    'Pick the answer: which is largest? [Mars / *Jupiter]',
+  );
+});
+
+it('keeps a rule inside a fold from ending its answer', async () => {
+  const fold = (stem, answer) => `<details><summary>${stem}</summary>\n\n${answer}\n</details>\n\n`;
+  expect(
+    await briefly('quiz.md', fold('Largest?', 'Jupiter\n-------\nBy far.') + fold('Red?', 'Mars')),
+  ).toEqual(['Largest? = Jupiter\nBy far.', 'Red? = Mars']);
+});
+
+it('takes a sign before a number for a quotation, among quotations', async () => {
+  const text = 'Which is largest?\n\n>Jupiter\n\nWhich is red?\n\n>Mars\n\nHow many are there?\n\n>8 or 9';
+  expect((await briefly('quiz.md', text)).at(-1)).toBe('How many are there? = >8 or 9');
+});

@@ -3,6 +3,7 @@ import type { Each } from '../pace';
 import { sampleOf, shareOf } from '../tally';
 import { fieldNamed, QUESTION_WORD } from '../words';
 import { CIRCLED, circledValue, narrowed } from './alphabets';
+import { labelCuts, regularLabelCuts } from './label-cuts';
 import { type Line, numberOf, type NumberOpening, partOf, restOf } from './line';
 import { labelOf, openingOf } from './openings';
 import { type Above, MOST_CUTS, optionCuts, positionOpening } from './option-cuts';
@@ -12,13 +13,6 @@ const NUMBER_MARK = new RegExp(
   `([${CIRCLED}])|(?<=[\\s;\\u3000-\\u9fff])(\\(?)(\\d{1,3})([)、]|\\.(?!\\d))`,
   'g',
 );
-const LABEL_MARK =
-  /[【[](\p{L}{1,12})[】\]]|((?:正确|参考|标准|正確|我的)?答案[是为]?|(?:答案|试题)?解析|(?<=[\s?。])答) ?:|(?<=[\s(.?])(\p{Lu}\p{L}{2,12}(?: \p{L}{2,8})?) ?:/gu;
-const ARROW_AFTER_SENTENCE = /(?<=[.?。]\s{0,3})(?:[→⇒]|=>) ?\S/;
-const LONGEST_CLOSING = 40;
-const ENDS_IN_KEY = /(?:\b[A-H]|[^\p{L}][a-h])\W{0,3}$/u;
-const ONLY_KEY = /^(?:option )?\W{0,2}(?:[A-H](?:, ?[A-H]){0,7}|[a-h])\W{0,3}$/i;
-const SHORT_KEY = /^\s*\(?(?:\p{L}(?:[, ]{0,2}\p{Lu}){0,7}|[Tt]rue|[Ff]alse)\)?(?:[.)]|\s+\P{Ll}|$)/u;
 
 /** `(1) one (2) two`, on a line that starts with the first of them, and circled numbers anywhere. */
 function numberCuts(line: Line, text: string): number[] {
@@ -41,75 +35,6 @@ function numberCuts(line: Line, text: string): number[] {
     else if (circled && value === circles.length + 1 && /\s/.test(text.charAt(at - 1))) circles.push(at);
   }
   return cuts.length > 0 || circles.length < 2 || line.opening?.kind === 'letter' ? cuts : circles;
-}
-
-/** Where a label for the answer starts, however it is punctuated, if only a key follows it to the end of the line. */
-function closingKeyAt(line: Line, text: string): number {
-  const from = Math.max(line.opening?.end ?? 0, text.length - LONGEST_CLOSING);
-  if (line.opening?.kind !== 'letter' || !ENDS_IN_KEY.test(text.slice(-12))) return -1;
-  for (const { index } of text.slice(from).matchAll(/(?<=\s)[^\s\p{Ll}]/gu)) {
-    const rest = text.slice(from + index);
-    const label = labelOf(rest);
-    if (
-      label &&
-      fieldNamed(label.name) === 'answer' &&
-      ONLY_KEY.test(rest.slice(label.end)) &&
-      !(lookAt(line, from + index) & LITERAL)
-    )
-      return from + index;
-  }
-  return -1;
-}
-
-function labelCuts(line: Line, text: string): number[] {
-  const arrow = text.search(ARROW_AFTER_SENTENCE);
-  if (arrow > 0 && line.opening?.kind === 'number' && !(lookAt(line, arrow) & LITERAL)) return [arrow];
-  const number = numberOf(line);
-  const follower = number && !number.doubtful ? labelOf(line.text.slice(number.end)) : undefined;
-  const cuts =
-    number && follower && fieldNamed(follower.name) === 'answer' && follower.end < text.length - number.end
-      ? [number.end]
-      : [];
-  const own = line.label && fieldNamed(line.label.name);
-  const closing = own || cuts.length > 0 ? -1 : closingKeyAt(line, text);
-  if (closing > 0) return [closing];
-  if (!/[:【[]/.test(text)) return cuts;
-  for (const match of text.matchAll(LABEL_MARK)) {
-    const [written, bracketed, chinese, latin] = match;
-    const words = (bracketed ?? chinese ?? latin ?? '').toLowerCase();
-    const skipped = fieldNamed(words) || !latin ? 0 : words.indexOf(' ') + 1;
-    const field = fieldNamed(words.slice(skipped));
-    const at = match.index + skipped;
-    if (
-      !field ||
-      at < (own ? (line.label?.end ?? 1) : 1) ||
-      at < (cuts[0] === number?.end ? (number?.end ?? 0) + (follower?.end ?? 0) : 0) ||
-      lookAt(line, at) & LITERAL ||
-      cuts.length === MOST_CUTS
-    )
-      continue;
-    const isInBrackets = text.charAt(at - 1) === '(' && text.endsWith(')');
-    const followsAnswer = own === 'answer' || cuts.length > 0;
-    const followsQuestion = own === 'question' || /\?\s*$/.test(text.slice(Math.max(0, at - 3), at));
-    const isAnswer =
-      field === 'answer' &&
-      (!latin ||
-        isInBrackets ||
-        at === line.opening?.end ||
-        followsQuestion ||
-        SHORT_KEY.test(text.slice(match.index + written.length, match.index + written.length + 30)));
-    const explains =
-      field === 'explanation' &&
-      (!latin || followsAnswer || at === line.opening?.end || words.length - skipped > 8);
-    if (
-      (isAnswer && own !== 'explanation') ||
-      explains ||
-      (bracketed && field !== 'question' && followsAnswer) ||
-      (field === 'response' && !latin)
-    )
-      cuts.push(isInBrackets ? at - 1 : at);
-  }
-  return cuts;
 }
 
 /** Text from a PDF may run the next question's number on from the last option. */
@@ -191,6 +116,7 @@ function cutAt(line: Line, cuts: number[]): Line[] {
 
 export async function withRunInsCut(lines: readonly Line[], each: Each): Promise<Line[]> {
   const cut: Line[] = [];
+  const regular = await regularLabelCuts(lines, each);
   let last: NumberOpening | undefined;
   const above: Above = { wasCut: false, reach: 0, position: 0, distance: Infinity };
   await each(lines, (whole, at) => {
@@ -201,7 +127,7 @@ export async function withRunInsCut(lines: readonly Line[], each: Each): Promise
   function take(line: Line, at: number): void {
     if (line.form || line.field || line.keys || line.headsKey || line.said === 'text')
       return void cut.push(line);
-    const [head = line, ...labelled] = cutAt(line, labelCuts(line, narrowed(line.text)));
+    const [head = line, ...labelled] = cutAt(line, labelCuts(line, narrowed(line.text), regular.get(line)));
     const number = numberOf(head);
     // "Answer to 7:" under question 7 starts nothing.
     if (

@@ -118,7 +118,10 @@ export async function withWrappingUndone(
       !endsSentence(above.text) &&
       comesAgain(lines, at);
     const isNext = countsOn && !isEarly && !number.doubtful && !STARTS_SMALL.test(line.text);
-    const isNew = isNext || labelled.has(line) || asksAfterAnswer(start, line, lines[at + 1]);
+    const isNew =
+      isNext ||
+      (labelled.has(line) && !(above && splitsLabel(above, line))) ||
+      asksAfterAnswer(start, line, lines[at + 1]);
     if (!above || isNew || areSetApart(above, line) || !wraps(above, line, at)) {
       start = line;
       return number && counts.set(number.family, number.value);
