@@ -11,6 +11,7 @@ import {
 
 import type { Attempted } from './found';
 import { acceptedAnswers, splitAnswers } from './name-lists';
+import { TRUTH_WORDS } from './truth-words';
 
 export type KindOfQuestion = 'choice' | 'trueFalse' | 'blank' | 'open';
 
@@ -153,18 +154,14 @@ const FALSE = /^(false|错误|錯誤|错|錯|✗|✘)$/;
 /** As a spreadsheet writes them in other languages. In lower case they are a vocabulary card's answer. */
 const SHEET_TRUE = /^(WAHR|VRAI|VERDADERO|VERDADEIRO|VERO|WAAR|ИСТИНА)$/;
 const SHEET_FALSE = /^(FALSCH|FAUX|FALSO|ONWAAR|ЛОЖЬ)$/;
-const ALSO_TRUE =
-  /^([tyvo○◯〇]|yes|correct[ao]?|right|ja|wahr|richtig|oui|vrai|s[íi]m?|verdade(i?ro)?|vero|certo|да|верно|đúng|benar|是)$/;
-const ALSO_FALSE =
-  /^([fnx×✕]|no|incorrect[ao]?|wrong|nein|falsch|non|faux|n[ãa]o|falso|errado|нет|неверно|sai|salah|否)$/;
 
 /** `F` may be fluorine, so the short forms count only where true or false is expected. */
 export function truthOf(answer: string, expected: boolean): boolean | undefined {
-  if (answer.length > 10) return undefined;
+  if (answer.length > 12) return undefined;
   const word = answer.toLowerCase().replace(/[.。]$/, '');
-  if (SHEET_TRUE.test(answer) || TRUE.test(word) || (expected && ALSO_TRUE.test(word))) return true;
-  if (SHEET_FALSE.test(answer) || FALSE.test(word) || (expected && ALSO_FALSE.test(word))) return false;
-  return undefined;
+  if (SHEET_TRUE.test(answer) || TRUE.test(word)) return true;
+  if (SHEET_FALSE.test(answer) || FALSE.test(word)) return false;
+  return expected ? TRUTH_WORDS.get(word) : undefined;
 }
 
 const TWO_VERDICTS = /^(\p{L}{1,10})(?: ?\/ ?| \p{L}{1,4} )(\p{L}{1,10})/u;

@@ -5,7 +5,7 @@ import type { BlockDocument } from '../blocks';
 import type { Checkpoint, FoundQuestion } from '../found';
 import { dropBoilerplate } from './entries/boilerplate';
 import { takeUnlabelledKeys } from './entries/unlabelled-keys';
-import { type Entry, textOf } from './entries/entry';
+import { textOf } from './entries/entry';
 import { takeRunInOptions } from './entries/run-in-options';
 import { dropFalseKinds, dropSharedHeadings, withoutContents } from './entries/sections';
 import { attachFigures } from './entries/figures';
@@ -13,19 +13,21 @@ import { findHabits } from './entries/habits';
 import { keyOfParts, separateKeys } from './entries/keys';
 import { moveLeadingKeys } from './entries/leading-keys';
 import { holdLeftovers } from './entries/leftovers';
+import { restoreOpenings } from './entries/openings';
 import { dropOptionFurniture } from './entries/option-furniture';
 import { applyKey } from './entries/pairing';
 import { questionOf } from './entries/question';
+import { moveSignOffs } from './entries/sign-offs';
 import { strayDrafts } from './entries/stray';
+import { readVerdicts } from './entries/verdicts';
 import type { Layout, LineCorrection, SourceLine } from './layout';
-import { asks, numberOf, restOf } from './lines/line';
+import { asks } from './lines/line';
 import { FieldWriter } from './lines/writer';
 import { pacedBy } from './pace';
 import { sourceLinesOf } from './source-lines';
 import { structureOf } from './structure';
 import { isBareKey } from './structure/key-lines';
-import { areTelling, groupsOf, sampleOf, shareOf } from './tally';
-import { QUESTION_WORD } from './words';
+import { shareOf } from './tally';
 
 export type { Layout, LineCorrection, LineRole, SourceLine } from './layout';
 
@@ -47,18 +49,6 @@ export interface BlockReading {
   /** Every question, and all text that is part of none, in the file's order. */
   questions: FoundQuestion[];
   lines: SourceLine[];
-}
-
-/** A word with a rising number is part of the question, where the questions would be all alike without it. */
-function restoreOpenings(entries: readonly Entry[]): void {
-  for (const [name, group] of groupsOf(entries, ({ lines }) => numberOf(lines[0])?.name)) {
-    const asked = ({ stem, options }: Entry) => textOf([...stem, ...options.flatMap(({ lines }) => lines)]);
-    if (!name || QUESTION_WORD.test(name) || areTelling(sampleOf(group).map(asked))) continue;
-    for (const entry of group) {
-      const [start] = entry.lines;
-      if (start) entry.stem = [start, ...entry.stem.slice(restOf(start) ? 1 : 0)];
-    }
-  }
 }
 
 /** Slides show each question twice: first without its answer, then with it. */
@@ -96,6 +86,7 @@ export async function readBlocks(
   const preface = lines.slice(0, TITLE_LINES).filter(({ line }) => line < (entries[0]?.lines[0]?.line ?? 0));
   moveLeadingKeys(entries, preface);
   await takeUnlabelledKeys(entries, preface, each);
+  await readVerdicts(entries, each);
   dropSharedHeadings(entries);
   const loose = new Set([...separated.stray.flat(), ...entries.flatMap(({ after }) => after)]);
   const moved = await attachFigures(lines, entries, loose, writer, each);
@@ -118,6 +109,7 @@ export async function readBlocks(
       ),
     LINES_PER_ENTRY,
   );
+  await moveSignOffs(questions, each);
   await holdLeftovers(questions, entries, each);
   const strays = await strayDrafts(stray, entries, writer, each);
   return {

@@ -32,11 +32,11 @@ const SAMPLE_SIZE = 400;
 const GOLDEN_RATIO = 1.618;
 
 /** Items from all along a list: enough to show a habit, however long the file is. */
-export function sampleOf<Item>(items: readonly Item[]): readonly Item[] {
-  if (items.length <= SAMPLE_SIZE) return items;
+export function sampleOf<Item>(items: readonly Item[], size = SAMPLE_SIZE): readonly Item[] {
+  if (items.length <= size) return items;
   // Uneven steps, so that a file which repeats itself every few lines is not met at the same line each time.
-  const placeOf = (at: number) => Math.floor(((at + ((at * GOLDEN_RATIO) % 1)) * items.length) / SAMPLE_SIZE);
-  return Array.from({ length: SAMPLE_SIZE }, (_, at) => items[placeOf(at)] as Item);
+  const placeOf = (at: number) => Math.floor(((at + ((at * GOLDEN_RATIO) % 1)) * items.length) / size);
+  return Array.from({ length: size }, (_, at) => items[placeOf(at)] as Item);
 }
 
 /** Whether texts still tell questions apart, as they must once a number is taken off each: `Halve 2: ___` does not. */

@@ -7,6 +7,7 @@ const within = (...parts: string[]) => new RegExp(parts.join('|'), 'i');
 const ANSWER_NOUN = [
   'answers?(?:\\(s\\))?|antwort(?:en)?|r[ée]ponses?|respuestas?|respostas?|rispost[ae]|ответы?|відповід[ьі]|đáp án|',
   'jawaban|cevap|cevab[ıi]|yanıt|odpowiedź|odpově[ďd]|răspuns|antwoord|válasz|javob|απάντηση|gabarito|',
+  'jawab|trả lời|жауап|жауабы|odgovor|svar|vastaus|',
   '答案|正解|正答|解答|答え|정답|คำตอบ|เฉลย|उत्तर|উত্তর|(?:ال)?[إا]جابة|(?:ال)?جواب|پاسخ|תשובה',
 ].join('');
 const RIGHT = [
@@ -18,7 +19,7 @@ const RIGHT_AFTER = 'corr?ec?t[ae]?s?|corretta|esatta|certa|đúng|benar|الص�
 export const ANSWER_LABEL = whole(
   `(?:(?:the|la|die|a) )?(?:(?:${RIGHT}) ?)?(?:${ANSWER_NOUN})(?: (?:${RIGHT_AFTER}))?(?: ?(?:is|are|es|est|ist|é|là|是|为|為|は))?`,
   `(?:the )?(?:${RIGHT}) (?:options?|choices?)(?: is| are)?|(?:alternativa|opción|opção) (?:${RIGHT_AFTER})`,
-  'ans|answer key|resp|答|답|正确选项|参考要点|答案要点|blanks|back',
+  'ans|answer key|resp|risp|rép|odp|rp?ta|отв|答|답|正确选项|参考要点|答案要点|blanks|back',
 );
 /** These name the answer only where what follows names an option. */
 export const MAYBE_ANSWER_LABEL = whole('correct|key|right|richtig|correct[ao]|corret[ao]|kunci|chọn|đa|r');
@@ -143,7 +144,7 @@ export const OPENS_PASSAGE = within(
 );
 /** In a stem that cannot be answered without some text that stands apart from it. */
 export const CITES_PASSAGE = within(
-  '\\b(?:according to|in|of|from|on) the (?:above )?(?:passage|extract|excerpt)\\b|\\bthe (?:passage|case|scenario|text) above\\b',
+  '\\b(?:according to|in|of|from|on) the (?:above )?(?:passage|extract|excerpt)\\b(?!-)|\\bthe (?:passage|case|scenario|text) above\\b',
   '\\bthe above (?:passage|case|scenario)\\b|^(?:in |for )?this patient\\b|\\bin paragraph \\d',
   '^does (?:this|that|the solution) meet\\b',
   '(?:según el|de acordo com o|segundo o) texto\\b|根据(?:上述|以上)(?:材料|资料|案例)|上述(?:材料|案例)|^该(?:患者|病人|患儿)|윗글',

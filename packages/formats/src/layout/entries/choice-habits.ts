@@ -3,6 +3,7 @@ import { samePicks } from '../../answers';
 import type { Affix, Habits } from '../layout';
 import type { Styled } from '../lines/styled';
 import type { FieldWriter } from '../lines/writer';
+import { paragraphsOf } from '../paragraphs';
 import { commonest, countOf, shareOf } from '../tally';
 import { affixesOf } from './affixes';
 import { plainOptionsIn } from './below-stem';
@@ -38,7 +39,7 @@ function answerLabelsOf(answered: readonly Answered[]): Habits['answerLabels'] {
 const lacksKey = (entry: Entry) => !statedAnswerOf(entry) && entry.options.length > 1;
 
 /** Lists under stems are options where keys pick from them, or where they are all alike and no answer is stated. */
-function areOptions(listed: readonly Listed[], marksIn: MarksIn): boolean {
+function areOptions(listed: readonly Listed[], singles: number, marksIn: MarksIn): boolean {
   const keyless = listed.filter(lacksKey);
   const marks = [TICK, ...keyMarksOf(keyless.map(({ options }) => marksIn(options)))];
   const isPicked = (entry: Entry) => {
@@ -63,7 +64,14 @@ function areOptions(listed: readonly Listed[], marksIn: MarksIn): boolean {
       ({ options }) => options.length > 2 && options.every(({ lines }) => textOf(lines).length < 60),
     ) > 0.75;
   return (
-    hasFewSingles && (isKeyed || ((isEven || areBrief) && !isBareProse && keyless.length > listed.length / 2))
+    hasFewSingles &&
+    ((isKeyed &&
+      !(
+        isBareProse && listed.some(({ options }) => options.some(({ lines }) => textOf(lines).length > 60))
+      )) ||
+      ((isEven || (areBrief && (singles < listed.length / 4 || listed.some(isPicked)))) &&
+        !isBareProse &&
+        keyless.length > listed.length / 2))
   );
 }
 
@@ -103,7 +111,13 @@ export function choiceHabitsOf(entries: readonly Entry[], writer: FieldWriter, k
   const affixes = known ?? affixesOf(texts.filter(({ length }) => length > 1));
   const marksIn: MarksIn = (options) =>
     options.map((option) => markedOf(option, writer.join(option.lines), affixes));
-  const plainOptions = listed.length > 0 && listed.length >= others.length / 2 && areOptions(listed, marksIn);
+  // One paragraph under a question is its answer, and then so are the several under another.
+  const singles = countOf(
+    others,
+    (entry) => isUnanswered(entry) && paragraphsOf(entry.stem).length === 2 && !plainOptionsIn(entry.stem),
+  );
+  const plainOptions =
+    listed.length > 0 && listed.length >= others.length / 2 && areOptions(listed, singles, marksIn);
 
   const choices = plainOptions ? [...lettered, ...listed] : lettered;
   const unanswered = lettered.filter(isUnanswered);

@@ -168,7 +168,7 @@ function sortLines(entry: Entry, list: ItemList | undefined): void {
       target = entry.options.at(-1)?.lines ?? target;
     } else if (!field || (isInStem && (field === 'explanation' || field === 'solution'))) {
       const isOpened = entry.reference ?? (line.opening?.kind === 'bullet' && /^.\s/.test(line.text));
-      target.push(at === 0 && isOpened && !line.list ? valueOf(line) : line);
+      target.push(at === 0 && isOpened && !line.list?.items[1] ? valueOf(line) : line);
     } else if (field === 'question' || field === 'options') (target = entry.stem).push(valueOf(line));
     else if (field === 'answer') {
       line.role = line.role === 'text' ? 'answer' : line.role;

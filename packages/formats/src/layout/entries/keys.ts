@@ -78,11 +78,17 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
   let waiting: Entry[] = [];
   let numbers = new Map<number | undefined, Entry>();
   let keys: KeyEntry[] = [];
+  /** A key above all questions. */
+  let leading: KeyEntry[] = [];
   let isUnderHeading = false;
   let title = '';
 
   function finishKey(): void {
     if (keys.length === 0) return;
+    if (entries.length === 0) {
+      [leading, keys] = [keys, []];
+      return;
+    }
     keyed.push({ questions: waiting, keys: withoutSubheadings(keys) });
     [waiting, keys, numbers, isUnderHeading] = [[], [], new Map(), false];
   }
@@ -143,6 +149,9 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
     }
   });
   finishKey();
+  if (leading.length > 0 && entries.some(({ options }) => options.length > 0))
+    keyed.push({ questions: entries, keys: leading });
+  else stray.push([...new Set(leading.flatMap(({ lines }) => lines))]);
   for (const group of keyed) {
     const unused = await applyKey(group.questions, group.keys, paperText, each);
     stray.push([...new Set(unused.flatMap(({ lines }) => lines))]);

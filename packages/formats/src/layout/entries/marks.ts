@@ -8,7 +8,7 @@ import { withoutAffixes } from './affixes';
 import type { Option } from './entry';
 
 const SIGN_BEFORE =
-  /^(?:(\*)(?![^*]*\*)|([✓✔✅☑❌✗✘]\ufe0f?|[√+=](?= )|\+(?=\p{L})|\(\s{0,4}[xX ]\s{0,4}\)))\s*(?=\S)/u;
+  /^(?:(\*)(?![^*]*\*)|([✓✔✅☑❌✗✘]\ufe0f?|[√+=](?= )|\+(?=[\p{L}\d])|\(\s{0,4}[xX ]\s{0,4}\)))\s*(?=\S)/u;
 const SIGN_AFTER =
   /(?<=\S)\s*(?:((?<= |[^*]{4})\*{1,3}|(?<!\+)\+|[✓✔✅☑❌✗✘√]|(?<= )[@#x]|<-{1,3}|←|⬅)\ufe0f?(?: ?\(?correct\)?)?|[(（[【]([^()（）[\]【】]{1,20})[)）\]】]|[-–—] (correct(?: answer)?))[.;]?$/i;
 /** Most options start and end in a letter or digit, and are spared the search for signs. */

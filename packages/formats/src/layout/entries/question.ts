@@ -8,8 +8,9 @@ import { splitFolder, splitTags } from '../../name-lists';
 import { boundsOf } from '../../pdf/boxes';
 import { asksAnywhere } from '../asking';
 import type { Habits } from '../layout';
-import { isAside, isWrapped, type Line, restOf } from '../lines/line';
+import { isAside, type Line, restOf } from '../lines/line';
 import type { FieldWriter } from '../lines/writer';
+import { BARE } from '../structure/bare-lists';
 import { fieldNamed } from '../words';
 import { optionsInLine, plainOptionsIn, unlabelledAnswerIn } from './below-stem';
 import { choiceIn } from './choice';
@@ -30,7 +31,8 @@ const CITATION = /^\[[^\]]*\]\(\S*$/;
 const asLines = (options: readonly Option[]) =>
   options.flatMap(({ head, lines }) => [head, ...lines.slice(1)]);
 
-const isLearned = (label: Line['label']) => Boolean(label?.name && !fieldNamed(label.name));
+const isLearned = (label: Line['label']) =>
+  /\p{L}/u.test(label?.name ?? '') && !fieldNamed(label?.name ?? '');
 
 /** A list of accepted answers keeps its bullets only if it has several. So with a right option that was copied alone. */
 function asAnswer(lines: Line[]): Line[] {
@@ -70,15 +72,12 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     const choices = choicesOfOptions(options);
     const isSolution = takeKeyFromSolution(options);
     const attempted = choice(entry.stem, options);
+    attempted.isGuessed = options[0]?.head.list?.family === BARE && answers.length === 0;
     const answer = answers[0]?.text ?? (entry.isSolved ? explanation.text : '');
-    if (
-      attempted.problem === NO_ANSWER &&
-      habits.listsAreAnswers &&
-      !answer &&
-      entry.stem.slice(1).every(isWrapped)
-    ) {
-      const listed = written(entry.stem, [writer.join([...asLines(options), ...entry.after])]);
-      return { attempted: { ...listed, isGuessed: true }, after: [] };
+    if (attempted.problem === NO_ANSWER && habits.listsAreAnswers && !answer) {
+      const stem = [...entry.stem, ...asLines(options), ...entry.after];
+      const listed = read({ ...entry, stem, options: [], after: [] }, habits, writer);
+      if (!listed.attempted.problem) return listed;
     }
     const answersParts =
       attempted.problem && ((kind === 'open' && answer.length > 20) || answersEachPart(answer, choices));

@@ -11,7 +11,7 @@ export const UNTICKED = '☐';
 const BOX =
   /^(?:(?:[-+*•]|\d{1,2}[.)])\s+)?(?:\[(?:([ xX✓✔*+]?)|[-–])\](?!\()|\(\s{0,4}(?:([xX*•])\s{0,4})?\)(?=\s*[^\s\d。，.,)）\u3400-\u9fff])|[☐□❑]|([☑☒⊠]))\ufe0f?\s*/;
 const BULLET =
-  /^(?:([-+*–—])(?: +|\t|(?=[^\s\d*+>.-]))|([•▪●○◦◯·‣■◆◇►➢✓✔√✅❌✗✘→⇒➡^=~@!?#]|[-=]>|👉|[❓🔸🔹🔘📌📝⚪🔵])\ufe0f?\s*)/u;
+  /^(?:([-+*–—])(?: +|\t|(?=[^\s\d*+>.-]))|([-=]>|[•▪●○◦◯·‣■◆◇►➢✓✔√✅❌✗✘→⇒➡^=~@!?#]|👉|[❓🔸🔹🔘📌📝⚪🔵])\ufe0f?\s*)/u;
 const PLAIN_BULLET = /^[-–—•▪◦·‣◆◇►➢🔸🔹🔘📌📝⚪]$/u;
 const LETTER = new RegExp(
   `^(?:[(\\[【]\\s?([${LETTERS}])\\s?[)\\]】][.、]?|([${LETTERS}])ـ?(?:( ?(?:\\.-|\\.\\.(?= )|(?<! )[>_](?= )|\\.\\)|\\)\\.|[)\\]、:。,/]|\\\\?\\.(?![A-Za-z]\\.)|[-–](?=\\s|[^\\x00-\\x7f])))|(\\t|$)|(?= |[\\u3400-\\u9fff\\ufffc“《]|\\d+[^A-Z\\d]))|([Ⓐ-Ⓗⓐ-ⓗ]))\\s*`,
@@ -40,7 +40,7 @@ export function openingOf(text: string): Opening | undefined {
   }
   const [bullet = '', typed, shaped] = BULLET.exec(head) ?? [];
   const sign = typed ?? shaped;
-  if (!sign) {
+  if (!sign || /^#\d/.test(head)) {
     const number = numberAt(head, 0);
     const letter = letterAt(head, 0);
     // `I.` is a numeral, and `A1:` a number with a name.

@@ -20,6 +20,8 @@ const RANGE = new RegExp(
   `\\(?(\\d{1,4}) ?[-–—~至]{1,3} ?(\\d{1,4})\\)?题?[\\s.:、]*((?:[A-Ha-h]|${SIGN})(?:[A-Ha-h\\s,、]|${SIGN})*)${BETWEEN}`,
   'y',
 );
+/** `9 × 8 = ?` is no key, though each of its signs may be one. */
+const SUM = /= ?\?$/;
 const SLIP = /\S{1,8}(?:\s+|$)/y;
 const FEWEST_BESIDE_SLIP = 4;
 const ONLY_ANSWER = new RegExp(`^[([]?(?:${ANSWER})[)\\]]?\\.?$`, 'u');
@@ -104,7 +106,15 @@ const lettersIn = (text: string) => (/^[A-Ha-h\s,;.、，-]+$/.test(text) ? (tex
 
 function mayHeadKey(line: Line): boolean {
   const { text, opening, label } = line;
-  if (text.length > 70 || line.said || line.field || !KEY_WORD.test(text) || asks(text)) return false;
+  if (
+    text.length > 70 ||
+    line.said ||
+    line.field ||
+    !KEY_WORD.test(text) ||
+    asks(text) ||
+    /[{}=]./.test(text.replace(/={2,}/g, ''))
+  )
+    return false;
   const number = numberOf(line);
   if (opening && !(number && (number.doubtful || /[一I]/.test(number.family)))) return false;
   const hasValue =
@@ -125,6 +135,7 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
   });
 
   let isInKey = isKey;
+  let hasAsked = false;
   /** The numbered lines and the sets of options since the last answer. */
   let waiting = { family: '', numbers: 0, lists: 0 };
   await each(lines, (line, at) => {
@@ -135,7 +146,7 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
     // Under one set of options, numbers with letters match its items.
     const manyWait = Math.max(waiting.numbers, waiting.lists) > 1 && !(isAnswer && waiting.lists === 1);
     const below = lines[at + 1];
-    if (/\d/.test(line.text) && line.opening?.kind !== 'letter' && !line.said) {
+    if (/\d/.test(line.text) && line.opening?.kind !== 'letter' && !line.said && !SUM.test(line.text)) {
       const hasPrefix = label && !/^\d/.test(line.text) && (isAnswer || (!number && !fieldNamed(label.name)));
       const text = narrowed(line.text);
       const grid =
@@ -143,8 +154,10 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
       const keys = grid ?? keysIn(hasPrefix ? text.slice(label.end) : text, isInKey) ?? [];
       if (keys.length === 1 && manyWait)
         isInKey ||= countsOnFrom(keys[0]?.number ?? 0, lines.slice(at + 1, at + 4));
+      // A key may also stand above all questions.
+      const isOnTop = !hasAsked && keys.length > FEWEST_BESIDE_SLIP;
       if (keys.length === 1 && isInKey && number && !/^[/→>]/.test(restOf(line))) line.role = 'question';
-      else if (keys.length > (isInKey ? 0 : 1) && (isInKey || manyWait)) {
+      else if (keys.length > (isInKey ? 0 : 1) && (isInKey || manyWait || isOnTop)) {
         Object.assign(line, { keys, role: 'answer', opening: undefined, label: undefined });
         if (grid && below)
           Object.assign(below, { keys: [], role: 'answer', opening: undefined, label: undefined });
@@ -184,6 +197,7 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
       waiting.numbers++;
     else if (line.opening?.kind === 'letter' && /^[aAаА]$/.test(line.opening.written) && restOf(line)) {
       waiting.lists++;
+      hasAsked = true;
       isInKey &&= isKey || line.opening.doubtful;
     }
   });

@@ -81,7 +81,7 @@ function learnedField(name: string, all: Use[], lines: readonly Line[], totals: 
   if (all.length < (isHinted ? 1 : 2)) return undefined;
   const uses = sampleOf(all.some(({ value }) => value) ? all.filter(({ value }) => value) : all);
   const varies =
-    new Set(uses.map(({ value }) => value)).size > 1 ||
+    new Set(uses.map(({ value, at }) => value || lines[at + 1]?.text)).size > 1 ||
     (uses.length < 4 && !/^\d/.test(uses[0]?.value ?? ''));
   const hasRoom =
     all.length + totals.answers <= 1.3 * Math.max(totals.lists, totals.questions) || totals.answers === 0;

@@ -42,7 +42,7 @@ function repeatsOption(lines: readonly Line[], at: number, { items, next }: Open
     return false;
   // A stem, or the start of another list, may read like an option too.
   if (below === 0 || (position < 0 ? isWrapped(line) : below === position + 1)) return false;
-  const text = restOf(line).toLowerCase();
+  const text = (restOf(line) || line.text).toLowerCase();
   const isSame = (item: Line) =>
     restOf(item).toLowerCase() === text && (position < 0 || positionOf(item) === position);
   return text !== '' && items.some(isSame);
@@ -65,6 +65,6 @@ function readFaintLetter(line: Line, below: Line | undefined, list: OpenList | u
 export function readBelowOption(lines: readonly Line[], at: number, above: OpenList | undefined): void {
   const line = lines[at] as Line;
   if (!above || !repeatsOption(lines, at, above)) return readFaintLetter(line, lines[at + 1], above);
-  const end = letterOf(line) ? 0 : (line.opening?.end ?? 0);
+  const end = letterOf(line) || !restOf(line) ? 0 : (line.opening?.end ?? 0);
   Object.assign(line, { opening: undefined, label: { name: '', end }, field: 'answer' });
 }

@@ -6,9 +6,11 @@ import { numberOf, paragraphAt, restOf } from '../lines/line';
 import { TICKED, UNTICKED } from '../lines/openings';
 import type { Each } from '../pace';
 import { shareOf } from '../tally';
+import { findBareLists } from './bare-lists';
 import { isBareKey, startsWithKey } from './key-lines';
 import { letterOf } from './letter-slips';
 import { findLettered, isNamed, keep, LONGEST_LIST } from './lettered-lists';
+import { findListedKeys } from './listed-keys';
 import { countNamedIn } from './passages';
 
 const LONGEST_INNER_LIST = 10;
@@ -17,7 +19,7 @@ const POINTER = /^(?:[→⇒➡^@?#👉]|[-=]>)$/u;
 
 export const isPointer = ({ opening }: Line): boolean =>
   opening?.kind === 'bullet' && POINTER.test(opening.sign);
-const isBox = ({ opening }: Line) =>
+export const isBox = ({ opening }: Line) =>
   opening?.kind === 'bullet' && (opening.sign === TICKED || opening.sign === UNTICKED);
 
 async function findBulleted(lines: readonly Line[], each: Each): Promise<void> {
@@ -110,6 +112,8 @@ export async function findLists(lines: readonly Line[], each: Each): Promise<voi
   await findLettered(lines, each);
   await findBulleted(lines, each);
   await findNumbered(lines, each);
+  await findListedKeys(lines, each);
+  await findBareLists(lines, each);
 }
 
 export const startsList = (line: Line): boolean => line.list?.items[0] === line;

@@ -5,10 +5,14 @@ import { joined, styled } from '../lines/styled';
 import type { Each } from '../pace';
 import { commonest, countOf, groupsOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
+import { readSeries } from './series';
+import { withVerdictsCut } from './verdicts';
 
 const FEWEST_LINES = 12;
 const SIGIL = /^(?:<\p{L}{2,16}>|[!#@*+=~^$%&?-]{1,4}:?)/u;
 const FRAME = /^([=*~#-])\1{2,80} (?=.* \1{3,80}$)/;
+const FEWEST_TURNS = 6;
+const TURN = /^(\p{L}) ?[:：]\s*/u;
 const FLAG = /^[01](?=[ \t;|]+\S)/;
 const SAYS_RIGHT = /^(?:correct!|correct (?:answer|selection)|your (?:answer|selection) is correct)$/i;
 const SAYS_WRONG = /^(?:you answered|your (?:answer|selection) is incorrect)$/i;
@@ -79,6 +83,30 @@ async function readSigils(lines: readonly Line[], each: Each): Promise<void> {
   });
 }
 
+/** Two letters such as `F:` and `A:` that take turns label each question and its answer. */
+async function readTurns(lines: readonly Line[], each: Each): Promise<void> {
+  const letterOf = ({ text, said }: Line) => (said ? undefined : TURN.exec(text)?.[1]);
+  const turns = lines.filter(letterOf);
+  const [first, second] = turns.slice(0, 2).map(letterOf);
+  const sample = sampleOf([...turns.keys()]).filter((at) => letterOf(turns[at] as Line) === first);
+  const isAnswered = (at: number) => turns[at + 1] && letterOf(turns[at + 1] as Line) === second;
+  const takeTurns =
+    turns.length >= FEWEST_TURNS &&
+    first !== second &&
+    shareOf(sampleOf(turns), (line) => [first, second].includes(letterOf(line))) > 0.95 &&
+    shareOf(sample, isAnswered) > 0.9 &&
+    shareOf(sample, (at) => asks(turns[at]?.text ?? '')) > 0.5;
+  if (!takeTurns || fieldNamed(first?.toLowerCase() ?? '')) return;
+  await each(turns, (line) => {
+    const field = letterOf(line) === first ? 'question' : 'answer';
+    Object.assign(line, {
+      field,
+      opening: undefined,
+      label: { name: field, end: TURN.exec(line.text)?.[0].length },
+    });
+  });
+}
+
 /** A row of signs after every line parts options. Only the rarer rows part questions. */
 function withoutSeparators(lines: Line[]): Line[] {
   const sample = sampleOf(lines);
@@ -111,10 +139,12 @@ function withoutVerdicts(lines: Line[]): Line[] {
 }
 
 export async function withSigilsRead(all: Line[], each: Each): Promise<Line[]> {
-  if (all.length < FEWEST_LINES) return all;
+  await readTurns(all, each);
+  if (all.length < FEWEST_LINES) return withVerdictsCut(all, each);
   const lines = withoutVerdicts(withoutSeparators(all));
   await each(lines, (line) => FRAME.test(line.text) && unframe(line));
   await readFlags(lines, each);
   await readSigils(lines, each);
-  return lines;
+  await readSeries(lines, each);
+  return withVerdictsCut(lines, each);
 }
