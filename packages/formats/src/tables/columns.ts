@@ -71,6 +71,10 @@ export function tableOf(all: Row[], { sheet, width, header = headerIndex(all) }:
   return { sheet, rows, cells: 'plain', header, roles };
 }
 
+export const hasKeyedOptions = ({ roles }: Table): boolean =>
+  roles.filter((role) => role === 'option').length > 1 &&
+  (roles.includes('answer') || roles.includes('correctMark'));
+
 /** A list of students has a header too, but it names neither a question nor an answer. */
 function namesCards(header: Row | undefined, roles: ColumnRole[]): boolean {
   const [stem = '', answer = ''] = (['stem', 'answer'] as const).map((role) =>

@@ -16,6 +16,7 @@ import { acceptedAnswers, exact } from '../name-lists';
 import type { CellMarkup } from './cell-markup';
 import { choiceReader, choiceWithWrong } from './choices';
 import type { Entry, EntryCells } from './entries';
+import { asks } from './layout/profile';
 import { withoutStar } from './marks';
 import { literalItems } from './option-lists';
 import type { Table } from './table';
@@ -36,7 +37,7 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
   const unlisted = sample.filter((entry) => !cells.options(entry).some(Boolean));
   const unlistedAnswers = unlisted.map((entry) => cells.text(entry, 'answer')).filter(Boolean);
   const areStatements = shareOf(unlisted, (entry) => /[?？]/.test(cells.text(entry, 'stem'))) < 0.1;
-  const [yes, no] = initialsOf(unlistedAnswers, areStatements && unlisted.length < sample.length) ?? '';
+  const [yes, no] = initialsOf(unlistedAnswers, areStatements && unlisted.length < sample.length) ?? [];
   const usualKind =
     kindNamed(table.sheet ?? '') ?? (yes || areVerdicts(unlistedAnswers) ? 'trueFalse' : undefined);
   const answersAreKeys =
@@ -117,8 +118,9 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     answer = spelledOut(answer, kind);
     const gapped = (kind === 'blank' ? stem.replace(NAMED_GAP, '___') : stem).replace(NUMBERED_GAP, '___');
     const attempted = withoutOptions({ stem: gapped, answer, kind, toMarkdown, toPlain });
+    const isKey = /^[A-H]$/.test(answer) || (/^[0-2]$/.test(answer) && /[.。]$/.test(stem) && !asks(stem));
     const lostItsOptions =
-      kind === undefined && attempted.content.type !== 'choice' && answersAreKeys && /^[A-H]$/.test(answer);
+      kind === undefined && attempted.content.type !== 'choice' && answersAreKeys && isKey;
     return lostItsOptions ? { ...attempted, problem: notAnOption(answer) } : attempted;
   };
 }

@@ -2,9 +2,11 @@
 import { shareOf } from '../layout/tally';
 import type { FormatReader, OpenedFile } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
+import { isBlackboard } from './blackboard-rows';
 import { cardReaderFor } from './cards';
 import { tableOf } from './columns';
-import { bestDelimiter, parseDelimited } from './delimited';
+import { bestDelimiter, parseDelimited, tabbedRowsOf } from './delimited';
+import { tableOfLineRecords } from './line-records';
 import { withBrokenRowsJoined } from './ragged-rows';
 import { tablesIn } from './tables-in-sheet';
 import { asTypedList } from './typed-sheet';
@@ -47,6 +49,7 @@ function formOf(text: string, extension: string) {
   // Excel names the separator on a first line such as "sep=;".
   const [declaration, declared] = /^"?sep=(.)"?\n/i.exec(head) ?? [];
   if (declaration && declared) return { delimiter: declared, start: declaration.length };
+  if (isBlackboard(tabbedRowsOf(head))) return { delimiter: '\t', start: 0 };
 
   const { delimiter, hasHeader, evenness } = bestDelimiter(text);
   const isSheet = SHEET.test(extension);
@@ -80,7 +83,9 @@ function formOf(text: string, extension: string) {
   const isTable =
     (hasHeader && (isSheet || evenness > (isList ? 0.5 : 0.3))) ||
     (isEven && (!isList || (evenness > 0.9 && !TABBED_OPTION.test(head))));
-  return isTable ? { delimiter, start: 0 } : undefined;
+  if (isTable) return { delimiter, start: 0 };
+  const records = tableOfLineRecords(text);
+  return records && { records };
 }
 
 const forms = new WeakMap<OpenedFile, ReturnType<typeof formOf>>();
@@ -91,7 +96,8 @@ export const delimitedReader: FormatReader = {
     !file.zipNames && !!forms.set(file, formOf(await file.text(), file.extension)).get(file),
   async read(file, { checkpoint }) {
     const text = await file.text();
-    const { readCards, delimiter = ',', start = 0 } = forms.get(file) ?? {};
+    const { readCards, records, delimiter = ',', start = 0 } = forms.get(file) ?? {};
+    if (records) return { kind: 'rows', tables: [records] };
     if (readCards) return { kind: 'rows', tables: [tableOf(await readCards(checkpoint))] };
     const rows = await parseDelimited(text.slice(start), delimiter, start > 0 ? 2 : 1, checkpoint);
     const tables = await tablesIn(withBrokenRowsJoined(rows), {}, checkpoint);

@@ -26,6 +26,12 @@ function rowOf(line: number, cells: string[]): Row {
   return { line, cells };
 }
 
+/** A first look at a text, which takes no notice of quotes. */
+export const tabbedRowsOf = (text: string): Row[] =>
+  text
+    .split('\n')
+    .flatMap((written, at) => (written ? { line: at + 1, cells: written.split('\t', MAX_COLUMNS) } : []));
+
 function endOfLine(text: string, from: number): number {
   const at = text.indexOf('\n', from);
   return at < 0 ? text.length : at + 1;

@@ -91,6 +91,53 @@ it.each([
   expect(withoutExplanations(await briefly('bank.csv', csv))).toEqual(AS_CHOICES);
 });
 
+it.each([
+  ['the key after the question', (q) => [q.stem, q.key + 1, q.options]],
+  ['the key first', (q) => [q.letter, q.stem, q.options]],
+  ['a topic and a count', (q) => [q.at < 4 ? 'Part one' : 'Part two', q.stem, 4, q.options, q.key + 1]],
+  ['a reason', (q) => [q.stem, q.options, q.right, `Any book will tell you that it is ${q.right}.`]],
+  ['a flag under each option', (q) => [q.stem, q.options.flatMap((option, at) => [option, +(at === q.key)])]],
+])('reads a line for each field, with %s', async (_, linesOf) => {
+  for (const between of ['\n', '\n\n', '\n-----\n']) {
+    const text = BANK.map((q) => linesOf(q).flat().join('\n')).join(between);
+    expect(withoutExplanations(await briefly('quiz.txt', `8\n${text}`))).toEqual(AS_CHOICES);
+  }
+});
+
+it('reads each type of Blackboard’s rows', async () => {
+  const rows = [
+    'MC|Largest?<br>Pick one.|Mars|incorrect|Jupiter|correct',
+    'MA|Gases?|Neon|correct|Iron|incorrect|Argon|correct',
+    'TF|Ice floats.|true',
+    'FIB|Salt is ___.|NaCl|halite',
+    'ESS|Why is the sky blue?|Scattering',
+    'MAT|Pair them|Norway|Oslo|Italy|Rome',
+  ];
+  expect(await briefly('pool.txt', rows.join('\n').replaceAll('|', '\t'))).toEqual([
+    'Largest?\nPick one. [Mars / *Jupiter]',
+    'Gases? [*Neon / Iron / *Argon]',
+    'Ice floats. [*True / False]',
+    'Salt is ___. {NaCl|halite}',
+    'Why is the sky blue? = Scattering',
+    expect.stringContaining('matching'),
+  ]);
+});
+
+it('does not take options with HTML for the fields of Anki’s notes', async () => {
+  const text = csvOf('', (q) => [q.stem.replace(' ', '<br>'), q.options, q.letter]).replaceAll(',', '\t');
+  expect(await briefly('bank.txt', text)).toEqual(AS_CHOICES.map((line) => line.replace(' ', '\n')));
+});
+
+it('reads flags that are spelled out, although the first is always set', async () => {
+  const csv = csvOf('', (q) => [q.stem, q.right, 'True', q.wrong.flatMap((option) => [option, 'False'])]);
+  expect(await briefly('bank.csv', csv)).toEqual(BANK.map((q) => choice(q.stem, [q.right, ...q.wrong], 0)));
+});
+
+it('does not take the topic before a question for its answer', async () => {
+  const text = BANK.map((q) => `${q.at < 4 ? 'Space' : 'Nature'} - ${q.stem}`).join('\n');
+  expect((await briefly('list.txt', text)).join()).not.toContain('=');
+});
+
 it('takes in an unlike option that the key picks', async () => {
   const padded = (q) => [...q.options.slice(0, 3), `${q.options[3]} or something else that is not listed`];
   expect(
@@ -170,6 +217,11 @@ it('reads a few statements with the keys 1 and 2 beside choices', async () => {
     '\n',
   );
   expect((await briefly('bank.csv', csv)).at(-1)).toBe('Statement 4 holds. [True / *False]');
+});
+
+it('holds a lone statement whose answer is a key', async () => {
+  const csv = `${csvOf('Question,A,B,C,D,Answer', (q) => [q.stem, q.options, q.letter])}\nIce floats.,,,,,1`;
+  expect((await briefly('bank.csv', csv)).at(-1)).toMatch(/^line 10: .*“1”/);
 });
 
 it('breaks lines where a table has written \\n, but not in code', async () => {

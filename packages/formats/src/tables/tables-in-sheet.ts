@@ -1,6 +1,7 @@
 // Finds the tables in a sheet's rows. There may be several, beside or under one another.
 import { ROWS_PER_SLICE, type Checkpoint } from '../found';
 import { pacedBy } from '../layout/pace';
+import { blackboardTable, isBlackboard } from './blackboard-rows';
 import { tableOf, type TableOptions } from './columns';
 import { isNamedHeader } from './layout/header';
 import { packingOf, unpacked } from './packed-rows';
@@ -98,6 +99,7 @@ export async function tablesIn(
     await pacedBy(() => checkpoint?.(1), 1)(written, (row) => rows.push(unpacked(row, packing.delimiter)));
   const options = packing ? { sheet: given.sheet } : given;
 
+  if (isBlackboard(rows)) return [tableOf(blackboardTable(rows), { sheet: options.sheet, header: 0 })];
   const whole = tableOf(rows, options);
   if (whole.cells === 'exported') return [whole];
   const stacked = unstacked(whole);

@@ -1,5 +1,6 @@
 // Tells a column of true and false from one of other short answers.
 import { truthOf } from '../answers';
+import { vocabularyOf } from '../truth-words';
 
 /** One `F` may be fluorine and one `1` a sum, but a column of nothing but two such opposites is not. */
 function isTrueOrFalse(answers: string[]): boolean {
@@ -17,15 +18,17 @@ function isTrueOrFalse(answers: string[]): boolean {
   );
 }
 
-/** Verdicts by their first letter: benar, đúng, richtig, certo and doğru. A column of only such a pair is no key. */
-const INITIALS = ['BS', 'ĐS', 'RF', 'CE', 'DY'];
+/** Beside choice questions, statements that only ever take one of two keys are true or false. True comes first. */
+const KEY_PAIRS = ['AB', '12', '10'];
 
 /** What the column writes for true and for false, if those are signs that mean nothing by themselves. */
-export function initialsOf(answers: string[], besideChoices = false): string | undefined {
-  const values = [...new Set(answers)].sort().join();
-  // Beside choice questions, statements that only ever take the first or second key are true or false.
-  const pairs = besideChoices ? [...INITIALS, 'AB', '12', '10'] : INITIALS;
-  return answers.length > 4 ? pairs.find((pair) => [...pair].sort().join() === values) : undefined;
+export function initialsOf(answers: string[], besideChoices = false): string[] | undefined {
+  const values = [...new Set(answers)];
+  if (answers.length < 5 || values.length !== 2) return undefined;
+  const words = vocabularyOf(values);
+  if (words) return words.get(values[0]?.toLowerCase() ?? '') ? values : values.reverse();
+  const pair = KEY_PAIRS.find((keys) => values.every((value) => value.length === 1 && keys.includes(value)));
+  return besideChoices && pair ? [...pair] : undefined;
 }
 
 export const areVerdicts = (answers: string[]): boolean => isTrueOrFalse(answers) || !!initialsOf(answers);

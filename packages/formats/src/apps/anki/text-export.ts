@@ -1,6 +1,8 @@
 // Anki's "Notes in Plain Text": `#name:value` lines, then one note to a row. It names note types but lacks their templates.
 import type { FormatReader } from '../../reader';
-import { bestDelimiter, parseDelimited } from '../../tables/delimited';
+import { isBlackboard } from '../../tables/blackboard-rows';
+import { hasKeyedOptions, tableOf } from '../../tables/columns';
+import { bestDelimiter, parseDelimited, tabbedRowsOf } from '../../tables/delimited';
 import type { Row } from '../../tables/table';
 import { FileAssets, htmlOfText, withLineBreaks } from '../assets';
 import { SAMPLE_LENGTH, textStartOf } from '../text-start';
@@ -36,7 +38,9 @@ function isBareExport(sample: string): boolean {
   if (TITLE_ROW.test(firstRow) && CLOZE_OPENING.test(sample)) return true;
   if (!firstRow.includes('\t')) return false;
   const isAnkis = CLOZE_OPENING.test(sample) || (EDITOR_MARK.test(sample) && !FOREIGN_TAG.test(sample));
-  return isAnkis && !bestDelimiter(sample).hasHeader;
+  if (!isAnkis || bestDelimiter(sample).hasHeader) return false;
+  const rows = tabbedRowsOf(sample);
+  return !isBlackboard(rows) && !hasKeyedOptions(tableOf(rows, { header: -1 }));
 }
 
 function separatorOf(stated: string | undefined, body: string): string {

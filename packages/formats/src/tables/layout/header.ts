@@ -29,6 +29,7 @@ function isName(cell: string): boolean {
   return (
     lengthOf(name) <= LONGEST_NAME &&
     wordCount <= 5 &&
+    !name.includes('。') &&
     !(asks(name) && (wordCount > 2 || lengthOf(name) > 15))
   );
 }

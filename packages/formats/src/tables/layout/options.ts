@@ -1,4 +1,5 @@
 // Finds the columns that hold options, and those that say which options are correct.
+import { truthOf } from '../../answers';
 import { commonest, shareOf } from '../../layout/tally';
 import { correctMarksAmong, isStarred } from '../marks';
 import { listSplitter, markedList } from '../option-lists';
@@ -12,6 +13,12 @@ const MOST_RUNS = 3;
 
 /** Columns of the same two values, of which nearly every row has one that means "correct". */
 export function flagColumns(columns: Column[]): Column[] {
+  // Spelled out after each option, they are flags even if the first is always right.
+  const spelled = unassigned(columns).filter(({ filled }) =>
+    filled.every((cell) => cell.length > 3 && truthOf(cell, true) !== undefined),
+  );
+  if (spelled.length > 2 && spelled.every(({ index }, nth) => index === (spelled[0]?.index ?? 0) + 2 * nth))
+    return spelled;
   const valuesOf = ({ cells }: Column) => new Set(cells.map((cell) => cell.toLowerCase()).filter(Boolean));
   const few = unassigned(columns).filter((column) => column.length <= 12 && valuesOf(column).size <= 2);
   for (const values of few.slice(0, 20).map(valuesOf)) {

@@ -113,10 +113,17 @@ function findBack(columns: Column[]): void {
   const [stem] = withRole(columns, 'stem');
   const isNumbering = ({ counts, index, named }: Column) =>
     counts && (index === 0 || index < (stem?.index ?? 0) || named === 'reference');
+  const isTopic = (column: Column) =>
+    column.index < (stem?.index ?? 0) &&
+    column.shape === 'text' &&
+    isGrouping(column) &&
+    column.repeats > 0.5 &&
+    !areVerdicts(column.filled);
   const picksFromStem = ({ shape, cells }: Column) =>
     shape === 'key' && shareOf(cells, (cell, row) => optionsInStem(stem?.cells[row] ?? '', cell)) > 0.5;
   const free = unassigned(columns).filter(
-    (column) => fillOf(column) >= 0.5 && !isNumbering(column) && column.named !== 'option',
+    (column) =>
+      fillOf(column) >= 0.5 && !isNumbering(column) && !isTopic(column) && column.named !== 'option',
   );
   const later = free.filter(({ index }) => index > (stem?.index ?? 0));
   const isFlags = ({ cells, shape }: Column) => shape !== 'key' && !!correctMarksAmong(cells)?.size;

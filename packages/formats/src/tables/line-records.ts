@@ -1,0 +1,68 @@
+// Many quiz programs keep a question as a fixed number of bare lines. Each line is then a cell of the question's row.
+import { labelOf } from '../layout/lines/openings';
+import { commonest, shareOf } from '../layout/tally';
+import { fieldNamed } from '../layout/words';
+import { hasKeyedOptions, tableOf } from './columns';
+import { labelled } from './labels';
+import { asks, shapeOf } from './layout/profile';
+import type { Row, Table } from './table';
+
+const LINES = { fewest: 4, most: 16 };
+const FEWEST_RECORDS = 4;
+/** A title or the number of questions. */
+const MOST_LINES_ABOVE = 2;
+const LOOKED_AT = 8_000;
+const BETWEEN_RECORDS = /^(?:([-=_*#~])\1{2,})?$/;
+
+/** The stretches of lines between empty lines and rules. */
+function blocksOf(text: string): Row[] {
+  const blocks: Row[] = [];
+  let open: Row | undefined;
+  for (const [at, written] of text.split('\n').entries()) {
+    const line = written.trim();
+    if (BETWEEN_RECORDS.test(line)) open = undefined;
+    else if (open) open.cells.push(line);
+    else blocks.push((open = { line: at + 1, cells: [line] }));
+  }
+  return blocks;
+}
+
+/** How many lines it takes until the next question or key, if that is nearly always the same. */
+function periodOf(lines: string[]): number | undefined {
+  const tests = [asks, (line: string) => /^\d$/.test(line) || shapeOf(line) === 'key'];
+  return tests
+    .map((test) => lines.flatMap((line, at) => (test(line) ? at : [])))
+    .map((places) => commonest(places.slice(1).map((place, nth) => place - (places[nth] ?? 0))))
+    .find(({ value = 0, share }) => share >= 0.8 && value >= LINES.fewest)?.value;
+}
+
+function lengthOfRecords(blocks: Row[]): number | undefined {
+  const { value, share } = commonest(blocks.slice(1, -1).map(({ cells }) => cells.length));
+  const length =
+    blocks.length > FEWEST_RECORDS ? share === 1 && value : periodOf(blocks.flatMap(({ cells }) => cells));
+  return length && length >= LINES.fewest && length <= LINES.most ? length : undefined;
+}
+
+/** Nothing if any lines are left over, since all that follow them would be in the wrong columns. */
+function recordsIn(blocks: Row[], length: number): Row[] | undefined {
+  const records: Row[] = [];
+  for (const [nth, { line, cells }] of blocks.entries()) {
+    const above = cells.length % length;
+    if (above > (nth === 0 ? MOST_LINES_ABOVE : 0)) return undefined;
+    for (let at = above; at < cells.length; at += length)
+      records.push({ line: line + at, cells: cells.slice(at, at + length) });
+  }
+  return records;
+}
+
+/** Nothing for a text with labels, whose questions may differ in shape, or one whose lines show no options and key. */
+export function tableOfLineRecords(text: string): Table | undefined {
+  const start = blocksOf(text.slice(0, LOOKED_AT));
+  const lines = start.flatMap(({ cells }) => cells);
+  const isLabelled = (line: string) => labelled(line)?.label === 'b' || fieldNamed(labelOf(line)?.name ?? '');
+  const length = shareOf(lines, isLabelled) < 0.02 && lengthOfRecords(start);
+  const records = length && recordsIn(blocksOf(text), length);
+  if (!records || records.length < FEWEST_RECORDS) return undefined;
+  const table = tableOf(records, { header: -1, width: length });
+  return hasKeyedOptions(table) ? table : undefined;
+}
