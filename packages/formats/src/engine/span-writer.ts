@@ -45,6 +45,8 @@ export class SpanWriter {
 
   glyph(unicode: string, left: number, right: number, baseline: number, look: SpanLook): void {
     let text = PRESENTATION_FORM.test(unicode) ? unicode.normalize('NFKC') : unicode;
+    // TeX has the arrow of a vector at the code of the tilde.
+    if (text === '~' && /cmmi/i.test(look.font)) text = '\u20d7';
     if (!text.trim()) {
       this.sawSpace = true;
       return;

@@ -1,17 +1,121 @@
-// Equations that cannot be converted. One that has its lines to itself is cut from the page, and any other is lost.
+// Equations that cannot be converted. One whose parts can be told from the words around is cut from the page, and any
+// other is lost.
 import type { Box } from '../blocks';
-import { boundsOf, overlapX } from './boxes';
+import { boundsOf, clustersOf, holdsMiddleOf, middleY, overlapX, overlapY, widthOf } from './boxes';
 import { LOST_EQUATION } from './line-runs';
 import { isLabel } from './lines';
 import { type Phrase, phraseOf } from './phrases';
-import { figurePiece, STARTS_WITH_LABEL, WORD, wordsOf } from './pieces';
+import { figurePiece, type Piece, STARTS_WITH_LABEL, WORD, wordsOf } from './pieces';
 import { UNREAD } from './signs';
 
-/** In ems: between two lines of one equation, from it to the text around, and how far its tall signs may reach. */
-const STEP = { within: 3, apart: 1.6, reach: 1.5 };
+/** In ems: how far the next part of an equation may lie from the rest, and how much is left around its picture. */
+const REACH = { across: 2.5, down: 0.8, tall: 4 };
+const PADDING = 0.1;
+/** In ems between baselines: too far for a script, and too near for the next line. */
+const STACKED = { least: 0.6, most: 0.85 };
+/** More are a table of figures. */
+const MOST_PARTS = 300;
+
+const isLost = (piece: Piece) => piece.content.kind === 'lost' || wordsOf(piece).includes(UNREAD);
+const touches = (before: Piece | undefined, piece: Piece) =>
+  before !== undefined &&
+  Math.abs(piece.left - before.right) < 0.4 * before.size &&
+  overlapY(before, piece) > 0;
+
+/** A word is one only as a script, and what looks like a label only in the middle of something. */
+function isSign(piece: Piece, before: Piece | undefined): boolean {
+  const words = wordsOf(piece);
+  if (!piece.size || piece.content.kind === 'image' || /\p{Lo}|^(?:ans|q\W?\d)/iu.test(words)) return false;
+  if (WORD.test(words)) return touches(before, piece) && piece.size < 0.85 * (before?.size ?? 0);
+  return touches(before, piece) || !STARTS_WITH_LABEL.test(words);
+}
+
+/** An equation is painted in one go, with no word or label between its parts. */
+function stretchesOfSigns(pieces: Piece[]): Piece[][] {
+  const stretches: Piece[][] = [];
+  let bounds: Box | undefined;
+  [...pieces]
+    .sort((a, b) => a.order - b.order || 0)
+    .forEach((piece, at, painted) => {
+      if (!isSign(piece, painted[at - 1])) return (bounds = undefined);
+      const isNear =
+        bounds &&
+        overlapX(bounds, piece) > -REACH.across * piece.size &&
+        overlapY(bounds, piece) > -(isLost(piece) ? REACH.tall : REACH.down) * piece.size;
+      if (isNear) stretches.at(-1)?.push(piece);
+      else stretches.push([piece]);
+      bounds = boundsOf(isNear && bounds ? [bounds, piece] : [piece]);
+    });
+  return stretches;
+}
+
+/** They cannot be written one after the other. */
+function areStacked(one: Piece, other: Piece): boolean {
+  const size = Math.max(one.size, other.size);
+  const step = (other.baseline - one.baseline) / size;
+  const isOver = overlapX(one, other) > 0.5 * Math.min(widthOf(one), widthOf(other));
+  const sizes = size / Math.min(one.size, other.size);
+  const isDrawn = one.content.kind === 'formula' || wordsOf(one) === '____';
+  return isDrawn
+    ? one !== other && isOver && overlapY(one, other) > -0.2 * size
+    : step >= STACKED.least &&
+        step < STACKED.most &&
+        (isOver ? sizes < 1.8 : sizes < 1.1 && overlapX(one, other) > -size);
+}
+
+/** One sign that is not named would make no picture by itself. */
+const isUnconverted = (parts: Piece[]) =>
+  parts.length < MOST_PARTS &&
+  parts.filter((part) => !isLost(part)).length > 1 &&
+  (parts.some(isLost) || parts.some((one) => parts.some((other) => areStacked(one, other))));
+
+/** Only the top of a tall sign is known. It reaches as far down as up from what it stands beside. */
+function boxOf(parts: Piece[]): Box {
+  const { left, top, right, bottom } = boundsOf(parts);
+  const middle = middleY(boundsOf(parts.filter((part) => !isLost(part))));
+  const padding = PADDING * Math.max(...parts.map(({ size }) => size));
+  return { left, right, top: top - padding, bottom: Math.max(bottom, 2 * middle - top) + padding };
+}
+
+export function withEquationsCutOut(pieces: Piece[], pictureOf: (box: Box) => string): Piece[] {
+  const found = stretchesOfSigns(pieces)
+    .filter(isUnconverted)
+    .map((parts) => ({ ...boxOf(parts), parts }));
+  return clustersOf(found, -1).reduce((kept, cluster) => {
+    const own = new Set(cluster.flatMap(({ parts }) => parts));
+    const inside = kept.filter((piece) => own.has(piece) || holdsMiddleOf(boundsOf(cluster), piece));
+    const box = boundsOf([...cluster, ...inside]);
+    const others = kept.filter((piece) => !inside.includes(piece));
+    const cutsText = others.some(
+      (piece) => overlapX(piece, box) > piece.size && overlapY(piece, box) > 0.5 * piece.size,
+    );
+    if (
+      cutsText ||
+      inside.some(
+        (piece) => !own.has(piece) && (wordsOf(piece).length > 12 || STARTS_WITH_LABEL.test(wordsOf(piece))),
+      )
+    )
+      return kept;
+    const picture = figurePiece(box, { kind: 'image', name: pictureOf(box) });
+    // Within a sentence, it keeps the place of a word.
+    const [beside] = others
+      .filter(
+        (piece) =>
+          piece.size &&
+          overlapY(piece, box) > 0.7 * piece.size &&
+          overlapX(piece, box) > -REACH.across * piece.size,
+      )
+      .sort((a, b) => Math.abs(middleY(a) - middleY(box)) - Math.abs(middleY(b) - middleY(box)));
+    const { order } = phraseOf([...own]);
+    return [
+      ...others,
+      beside ? { ...beside, left: box.left, right: box.right, order, content: picture.content } : picture,
+    ];
+  }, pieces);
+}
 
 /** A few signs that are squeezed in above or below a line are part of its formula, such as a limit or a matrix's row. */
-const isStacked = (line: Phrase, ...neighbours: (Phrase | undefined)[]) =>
+const isSqueezed = (line: Phrase, ...neighbours: (Phrase | undefined)[]) =>
   line.size > 0 &&
   /^(?!.*\p{L}{3}).*[\p{L}\d]/u.test(line.text) &&
   !isLabel(line) &&
@@ -19,72 +123,15 @@ const isStacked = (line: Phrase, ...neighbours: (Phrase | undefined)[]) =>
     (other) =>
       other &&
       overlapX(other, line) > 0 &&
-      Math.abs(other.baseline - line.baseline) < 0.85 * other.size &&
+      Math.abs(other.baseline - line.baseline) < STACKED.most * other.size &&
       other.size < 1.8 * line.size,
   );
 
-const isUnread = ({ pieces, text }: Phrase) =>
-  text.includes(UNREAD) || pieces.some(({ content }) => content.kind === 'lost');
-const isFormula = (line: Phrase) =>
-  line.size > 0 &&
-  !STARTS_WITH_LABEL.test(line.text) &&
-  !isLabel(line) &&
-  !/^(?:ans|q\W?\d)/i.test(line.text) &&
-  !line.pieces.some((piece) => WORD.test(wordsOf(piece)));
-
-/** Runs of lines that hold nothing but a formula. The top of a tall sign comes before the line that it is part of. */
-function formulasIn(lines: Phrase[]): Phrase[][] {
-  const groups: Phrase[][] = [];
-  lines.forEach((line, at) => {
-    const above = lines[at - 1];
-    // A number by itself may be the page's.
-    const step = /^\d+$/.test(line.text) ? STEP.apart : STEP.within;
-    const goesOn =
-      above && groups.at(-1)?.at(-1) === above && line.baseline - above.baseline < step * line.size;
-    if (isFormula(line) && goesOn) groups.at(-1)?.push(line);
-    else if (isFormula(line)) groups.push([line]);
-  });
-  return groups;
-}
-
 /** `lines` are those of one column. */
-export function withEquationsSettled(lines: Phrase[], pictureOf: (box: Box) => string): Phrase[] {
-  const settled = new Map<Phrase, Phrase[]>();
-  lines.forEach((line, at) => {
-    const [last] = line.pieces.slice(-1);
-    if (last && isStacked(line, lines[at - 1], lines[at + 1]))
-      settled.set(line, [
-        phraseOf([...line.pieces, { ...last, left: line.right, right: line.right, content: LOST_EQUATION }]),
-      ]);
+export const withLossesMarked = (lines: Phrase[]): Phrase[] =>
+  lines.map((line, at) => {
+    const last = line.pieces.at(-1);
+    return last && isSqueezed(line, lines[at - 1], lines[at + 1])
+      ? phraseOf([...line.pieces, { ...last, left: line.right, right: line.right, content: LOST_EQUATION }])
+      : line;
   });
-  for (const group of formulasIn(lines).filter((own) =>
-    own.some((line) => isUnread(line) || settled.has(line)),
-  )) {
-    const written = group.filter(({ text }) => /[\p{L}\d]/u.test(text));
-    const [first, last] = [written[0], written.at(-1)];
-    const start = lines.indexOf(group[0] as Phrase);
-    const [above, below] = [lines[start - 1], lines[start + group.length]];
-    if (!first || !last) continue;
-    const gaps = [
-      first.baseline - (above?.baseline ?? -Infinity),
-      (below?.baseline ?? Infinity) - (group.at(-1) ?? last).baseline,
-    ];
-    if (gaps.some((gap) => gap < STEP.apart * first.size)) continue;
-
-    const { left, top, right, bottom } = boundsOf(group);
-    const reach = STEP.reach * first.size;
-    const box = {
-      left: left - 2,
-      right: right + 2,
-      top: Math.max(top - reach / 2, above && overlapX(above, boundsOf(group)) > 0 ? above.bottom + 2 : 0),
-      bottom: Math.min(bottom + reach, (below?.top ?? Infinity) - 2),
-    };
-    group.forEach((line, at) =>
-      settled.set(
-        line,
-        at > 0 ? [] : [phraseOf([figurePiece(box, { kind: 'image', name: pictureOf(box) })])],
-      ),
-    );
-  }
-  return lines.flatMap((line) => settled.get(line) ?? line);
-}

@@ -1,10 +1,10 @@
 // Makes a fraction or a root of the text above and below a bar.
 import type { Box } from '../blocks';
 import { texOfText } from '../formulas/tex';
-import { boundsOf, middleX, middleY, overlapX, widthOf } from './boxes';
+import { boundsOf, isNear, middleX, middleY, overlapX, widthOf } from './boxes';
 import { LOST_EQUATION, runsOfLine } from './line-runs';
 import type { Graphic } from './page-content';
-import { type Piece, wordsOf } from './pieces';
+import { type Piece, WORD, wordsOf } from './pieces';
 
 /** Nothing, if any of it is lost. */
 function texOf(pieces: Piece[]): string | undefined {
@@ -26,15 +26,21 @@ function isOfLine(side: Piece[], bar: Box, near: Piece[], graphics: Graphic[]): 
         overlapX(rule, piece) > 0.9 * widthOf(piece),
     );
   const isBeside = (piece: Piece) =>
-    side.some(({ baseline, size }) => Math.abs(baseline - piece.baseline) < 0.1 * size && piece.size >= size);
-  const gaps = widthOf(boundsOf(side)) - side.reduce((sum, piece) => sum + widthOf(piece), 0);
+    side.some(
+      ({ baseline, size }) => Math.abs(baseline - piece.baseline) < 0.1 * size && piece.size > 0.8 * size,
+    );
   return (
-    gaps > Math.max(0.5 * widthOf(bar), 3 * (side[0]?.size ?? 0)) ||
+    runsOfLine(side).some((run) => run.kind === 'text' && run.text.includes('\t')) ||
     near.some(
       (piece) =>
         /[\p{L}\d]/u.test(wordsOf(piece)) && !side.includes(piece) && isBeside(piece) && !hasBar(piece),
     )
   );
+}
+
+function isScriptOf(base: Piece, script: Piece): boolean {
+  const rise = (base.baseline - script.baseline) / base.size;
+  return script.size < 0.9 * base.size && rise > -0.4 && rise < 0.6 && isNear(base, script, 0.2 * base.size);
 }
 
 /** The pieces that a bar makes into a fraction or a root, and what stands for them. */
@@ -49,7 +55,15 @@ export function formulaAt(
   const below = along.filter((piece) => middleY(piece) > y && piece.top - y < 0.75 * piece.size);
   const within = (side: Piece[]) =>
     side.filter(({ left, right }) => left > bar.left - 2 && right < bar.right + 2);
-  const [over, under] = [within(above), within(below)];
+  // An exponent in the numerator is further from the bar, as an index in the denominator is.
+  const withScripts = (side: Piece[]) => [
+    ...side,
+    ...within(along).filter(
+      (script) =>
+        !above.includes(script) && !below.includes(script) && side.some((base) => isScriptOf(base, script)),
+    ),
+  ];
+  const [over, under] = [withScripts(within(above)), withScripts(within(below))];
   if (under.length === 0) return undefined;
   const { size, baseline, order } = under.reduce((main, piece) => (piece.size > main.size ? piece : main));
   const formula = (used: Piece[], tex: string | undefined, line: Pick<Piece, 'size' | 'baseline'>) => ({
@@ -78,7 +92,9 @@ export function formulaAt(
     });
   }
   // An underline hugs its text, where a numerator stands clear of the bar.
-  const isClear = over.some((piece) => y - piece.baseline > 0.18 * piece.size);
+  const isClear = over.some(
+    (piece) => y - piece.baseline > (WORD.test(wordsOf(piece)) ? 0.18 : 0.14) * piece.size,
+  );
   const fills = widthOf(boundsOf([...over, ...under])) > widthOf(bar) - 1.5 * size;
   if (!isCentred(over) || !isCentred(under) || !isClear || !fills) return undefined;
   if ([over, under].some((side) => isOfLine(side, bar, near, graphics))) return undefined;

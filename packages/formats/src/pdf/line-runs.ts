@@ -30,6 +30,10 @@ const withNegations = (text: string) =>
 
 /** The readable part of a line stays, so that the learner has only the rest to type. */
 function withLosses(runs: Run[], text: string): Run[] {
+  const [first] = runs;
+  // A sign by itself before the words of a line is its bullet.
+  if (first?.kind === 'text' && /^\ufffd\s.{0,6}\p{L}{3}/u.test(text))
+    first.text = first.text.replace(UNREAD, '•');
   const parts = runs.flatMap((run): Run[] =>
     run.kind === 'text' && /[\u0338\ufffd]/.test(run.text)
       ? withNegations(run.text)

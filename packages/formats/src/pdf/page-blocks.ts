@@ -4,7 +4,7 @@ import { areaOf, heightOf, holdsMiddleOf, intersection, WHOLE } from './boxes';
 import { columnsOf } from './columns';
 import { isInMargin } from './decoration';
 import { findIcons } from './drawn-icons';
-import { withEquationsSettled } from './equations';
+import { withEquationsCutOut, withLossesMarked } from './equations';
 import { findFigures } from './figures';
 import { findGrids, type Grid } from './grids';
 import { runsOfLine } from './line-runs';
@@ -56,7 +56,7 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
   const isTagged = content.spans.some(({ paragraph }) => paragraph);
   function blocksOf(pieces: Piece[], edgeOf?: Grid['edgeOf']): Block[] {
     const lines = columnsOf(withMarginLabels(phrasesOf(pieces))).flatMap((column) =>
-      withEquationsSettled(linesOf(edgeOf ? column : withUnruledTables(column, blocksOf)), pictureOf),
+      withLossesMarked(linesOf(edgeOf ? column : withUnruledTables(column, blocksOf))),
     );
     const step = usualStep(lines);
     return lines.map((line, at): Block => {
@@ -110,6 +110,7 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
     !figures.some((figure) => holdsMiddleOf(figure, box) && areaOf(box) < 1.5 * areaOf(figure));
 
   let pieces = withMarks(text.filter(isOutsideFigures), graphics.filter(isNoIcon).filter(isOutsideFigures));
+  pieces = withEquationsCutOut(pieces, pictureOf);
   pieces.push(...icons.filter(isOutsideFigures));
   pieces.push(...figures.map((box) => figurePiece(box, { kind: 'image', name: pictureOf(box) })));
   // The smallest first, so that a table inside another becomes part of its cell.

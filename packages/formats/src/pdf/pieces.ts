@@ -40,19 +40,10 @@ export function piecesOfSpans(spans: readonly Span[]): Piece[] {
     if (seen.has(key)) return [];
     seen.add(key);
     if (content.kind === 'text' && !content.text) return [];
+    // TeX's tall signs hang from their baseline.
+    const top = content.kind === 'lost' ? baseline : baseline - 0.75 * size;
     return [
-      {
-        content,
-        left,
-        right,
-        top: baseline - 0.75 * size,
-        bottom: baseline + 0.2 * size,
-        baseline,
-        size,
-        order,
-        paragraph,
-        artifact,
-      },
+      { content, left, right, top, bottom: top + 0.95 * size, baseline, size, order, paragraph, artifact },
     ];
   });
 }

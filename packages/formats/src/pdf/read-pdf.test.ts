@@ -67,6 +67,11 @@ describe('glyphs', () => {
     expect(await asked('सबसे बड़ा ग्रह कौन सा है?')).toEqual([`सबसे बड़ा ग्रह कौन सा है? ${PLANETS}`]);
   });
 
+  it('that cannot be read are a bullet at the start of a line', async () => {
+    const page = text(60, 100, `1. Name a planet.\nAnswer:\n${unnamedGlyph(7)} Jupiter`);
+    expect(await questionsOn(page)).toEqual([expect.stringMatching(/= (?:• )?Jupiter$/)]);
+  });
+
   it('that are radicals are the characters which they look like', async () => {
     expect(await asked('哪个⾏星最⻓？')).toEqual([`哪个行星最长？ ${PLANETS}`]);
   });
@@ -283,6 +288,34 @@ describe('a page', () => {
     expect(await questionsOn(page)).toEqual([
       expect.stringMatching(/matrix\?\n+!\[\]\(media:picture1.png\) \[/),
     ]);
+  });
+
+  it('has an integral within a sentence, which becomes a picture between its words', async () => {
+    const page = [
+      text(60, 100, '1. What does'),
+      text(125, 91, 'Z', { font: 'CMEX10' }),
+      text(133, 100, 'f(x)', { font: 'CMMI10' }),
+      text(155, 100, 'dx', { font: 'CMMI10' }),
+      text(170, 100, 'measure?'),
+      text(60, 120, OPTIONS),
+    ];
+    expect(await questionsOn(page)).toEqual([`What does ![](media:picture1.png) measure? ${PLANETS}`]);
+  });
+
+  it('has a fraction with an exponent, and ruled rows that are none', async () => {
+    const fraction = [text(130, 93, 'r'), text(135, 89, '3', { size: 6 }), text(132, 107, 'T')];
+    const rows = [0, 1].flatMap((row) =>
+      ['Mars', 'Venus'].map((name, at) => text(100 + 40 * at, 133 + 14 * row, name)),
+    );
+    const bars = [drawn('rule', 129, 97, 141, 97), drawn('rule', 98, 137, 167, 137)];
+    const [question] = await questionsOn([
+      text(60, 100, '1. Which has'),
+      ...fraction,
+      ...rows,
+      bars,
+      text(60, 170, OPTIONS),
+    ]);
+    expect(question).toMatch(/^Which has \\\(\\frac\{r\^\{3\}\}\{T\}\\\)\s+Mars Venus\s+Mars Venus \[/);
   });
 
   it('has large words across it as a watermark', async () => {

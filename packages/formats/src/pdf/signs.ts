@@ -8,7 +8,9 @@ export const UNREAD = '\ufffd';
 /** Glyphs that the file does not name, and the parts that tall brackets are built from. */
 const UNREADABLE = /[\x7f-\x9f\u239b-\u23b3\ue000-\uf8ff]+/g;
 /** These hold only signs that span several lines. */
-const TALL_SIGNS = /cmex|mathex|txex|MT-?Extra/i;
+const TALL_SIGNS = /cmex|mathex|txex/i;
+/** It has no letters. */
+const MATHTYPE = /MT-?Extra/i;
 const ORNAMENTS = /wingdings|webdings|dingbat/i;
 const ICONS = /awesome|icon|emoji/i;
 /** Word sets an equation's letters in an alphabet of their own, which nobody could type as an answer. */
@@ -21,7 +23,7 @@ const SIGNS_BY_FONT: [font: RegExp, signs: Record<string, string | undefined>][]
     { 0: '′', 6: '\u0338', 7: '', b: '⌊', c: '⌋', d: '⌈', e: '⌉', h: '⟨', i: '⟩', k: '‖', p: '√' },
   ],
   [/msam\d|t?xsya/i, { [unnamedGlyph(3)]: '☐', [unnamedGlyph(4)]: '☒', X: '✓', 6: '⩽', '>': '⩾' }],
-  [/MT-?Extra/i, { l: 'ℓ', h: 'ℏ', K: '…', L: '⋯' }],
+  [MATHTYPE, { l: 'ℓ', h: 'ℏ', K: '…', L: '⋯' }],
   [/msbm\d/i, { C: 'ℂ', N: 'ℕ', Q: 'ℚ', R: 'ℝ', Z: 'ℤ' }],
   [/dingbat/i, { 3: '✓', 4: '✔', 5: '✕', 6: '✖', 7: '✗', 8: '✘', l: '●', m: '○', n: '■', o: '☐', q: '☐' }],
 ];
@@ -33,8 +35,12 @@ const isIcon = (font: string, text: string) =>
 export function contentOf({ text, font, bold, italic, color }: Span): Run {
   if (isIcon(font, text)) return { kind: 'image', name: '', icon: `${font} ${text}` };
   const [, signs] = SIGNS_BY_FONT.find(([name]) => name.test(font)) ?? [];
-  if (TALL_SIGNS.test(font) && !signs?.[text]) return { kind: 'lost', what: 'equation' };
-  const named = (signs ? text.replace(/[!-~\ue000-\ue01f]/g, (code) => signs[code] ?? code) : text)
+  if (TALL_SIGNS.test(font)) return { kind: 'lost', what: 'equation' };
+  const named = (
+    signs
+      ? text.replace(/[!-~\ue000-\ue01f]/g, (code) => signs[code] ?? (MATHTYPE.test(font) ? UNREAD : code))
+      : text
+  )
     // A code in the private area is the font's own. Others have been translated already.
     .replace(/[\uf020-\uf0ff]/g, (sign) => fromSymbolFont(sign, symbolFontOf(font) ?? 'symbol'));
   // One sign by itself in a font of ornaments is a bullet, unless the file says which it is.
