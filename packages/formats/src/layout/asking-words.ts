@@ -1,8 +1,9 @@
 // The words that make a question of a text that has no question mark.
 
 const OPENING_WORDS = [
-  'what|which|why|how|when|where|who|name|list|define|explain|describe|discuss|compare|give|state|write|find|show',
-  'prove|calculate|determine|identify|justify|choose|select(?! (?:\\*|distinct|\\S+,|\\S+ from))|differentiate',
+  'what|which|why|how|who|(?:when|where)(?= (?:is|are|was|were|do|does|did|can|will|should|would|to|and)\\b)',
+  '(?:name|list|state|show)(?! (?:is|are|was|can|has|means|refers)\\b)|define|explain|describe|discuss|compare|give|write|find',
+  'prove|calculate|determine|identify|justify|choose|select(?= (?:the|all|one|two|three|an?|each|which|true|correct)\\b)|differentiate',
   'distinguish|enumerate|mention|briefly|shortly|differences? between',
   // Spanish, Portuguese, Italian, French and Romanian
   '¿\\S+|qué|cuál(?:es)?|cómo|expli(?:ca|quez?|quer)|describ[ae]|escrib[ae]|compar[ae]|diseña|implement[ae]|defin[ae]',
@@ -25,6 +26,16 @@ const OTHER_WORDS = [
   '^[^。，,]{1,40}(?:是什么|有哪些|的区别)[。：:]?$|(?:述べよ|説明せよ|答えよ|하시오|쓰시오)[.。]?$',
   ' (?:là gì|nedir|nelerdir|açıklayınız)[.:]?$',
 ];
+
+/** In a stem that wants one of several things picked. */
+export const PICKS_FROM_LIST = new RegExp(
+  [
+    'which (?:one )?of (?:the following|these)|cuál(?:es)? de l[ao]s siguientes|qua(?:l|is) d[ao]s (?:seguintes|alternativas)',
+    'welche[rs]? der folgenden|qual[ei] d(?:ei|elle) seguenti|parmi les .{0,20}suivant|как\\p{L}{2} из (?:перечисл|следующ)',
+    'któr\\p{L}{1,2} z (?:poniższych|niżej|wymienionych)|nào (?:sau|dưới) đây|aşağıdakilerden|(?:以下|下列)哪',
+  ].join('|'),
+  'iu',
+);
 
 export const ASKING_WORD = new RegExp(
   [`^(?:${OPENING_WORDS.join('|')})(?![\\p{L}\\d_])`, ...OTHER_WORDS].join('|'),

@@ -1,6 +1,7 @@
 // How a file sets its questions apart from the text that answers them.
 import type { Line } from './lines/line';
 import { BOLD, COLOR, HIGHLIGHT, ITALIC, lookAt, UNDERLINE } from './lines/styled';
+import type { Paragraph } from './paragraphs';
 import { commonest, sampleOf, shareOf } from './tally';
 
 const FEWEST_PAIRS = 3;
@@ -15,33 +16,40 @@ function mainLookOf(line: Line): number {
   return (early & middle) | (early & late) | (middle & late);
 }
 
-const hasLook = (bits: number) => (line: Line) => mainLookOf(line) & bits;
+/** The top of a page shows no gap, but a line there that leads up to an answer has lost one. */
+const mayHaveGap = (line: Line, above?: Line) => !above || (line.page !== above.page && /[?？:：]$/.test(line.text));
 
-/** Each is a number. Lines whose numbers are less than 1 apart are alike. */
+type Measure = (line: Line, above?: Line) => number | boolean;
+
+/** Lines whose measures are less than 1 apart are alike. */
 const TYPE = {
-  bold: hasLook(BOLD),
-  italic: hasLook(ITALIC),
-  underline: hasLook(UNDERLINE),
-  color: hasLook(COLOR),
-  highlight: hasLook(HIGHLIGHT),
-  quote: ({ margin }: Line) => Number(margin.includes('>')),
-  heading: ({ heading = 0 }: Line) => heading,
-  size: ({ fontSize = 0 }: Line) => 1.2 * fontSize,
-};
+  bold: (line) => mainLookOf(line) & BOLD,
+  italic: (line) => mainLookOf(line) & ITALIC,
+  underline: (line) => mainLookOf(line) & UNDERLINE,
+  color: (line) => mainLookOf(line) & COLOR,
+  highlight: (line) => mainLookOf(line) & HIGHLIGHT,
+  capitals: ({ text }) => /^\P{Ll}*\p{Lu}{3}\P{Ll}*$/u.test(text.slice(0, 60)),
+  quote: ({ margin }) => margin.includes('>'),
+  heading: ({ heading = 0 }) => heading,
+  size: ({ fontSize = 0 }) => 1.2 * fontSize,
+} satisfies Record<string, Measure>;
 const PLACE = {
-  indent: ({ box, margin, depth = -1 }: Line) => (box ? 70 * box.left : margin.length / 2 + depth + 1),
-  gap: ({ glue }: Line) => Number(glue === '\n\n'),
-  bullet: ({ opening }: Line) => Number(opening?.kind === 'bullet'),
-};
-const ASPECTS = { ...TYPE, ...PLACE };
-type Aspect = keyof typeof ASPECTS;
+  indent: ({ box, margin, depth = -1 }) => (box ? 70 * box.left : margin.replaceAll('\t', '  ').length / 2 + depth + 1),
+  gap: (line, above) => line.glue === '\n\n' || mayHaveGap(line, above),
+  /** A rule, or more than one empty line. */
+  break: (line, above) => !above || above.form === 'rule' || (!line.box && line.line - (above.lastLine ?? above.line) > 2),
+  bullet: ({ opening }) => opening?.kind === 'bullet',
+} satisfies Record<string, Measure>;
+type Aspect = keyof typeof TYPE | keyof typeof PLACE;
+const ASPECTS: Record<Aspect, Measure> = { ...TYPE, ...PLACE };
 
 export type Style = Partial<Record<Aspect, number>>;
 
 const aspectsOf = (style: object) => Object.keys(style) as Aspect[];
+const measure = (aspect: Aspect, { first, above }: Paragraph) => Number(ASPECTS[aspect](first, above));
 
-export const hasStyle = (line: Line, style: Style): boolean =>
-  aspectsOf(style).every((aspect) => Math.abs(ASPECTS[aspect](line) - (style[aspect] ?? 0)) < 1);
+export const hasStyle = (paragraph: Paragraph, style: Style): boolean =>
+  aspectsOf(style).every((aspect) => Math.abs(measure(aspect, paragraph) - (style[aspect] ?? 0)) < 1);
 
 /** Type is meant to stand out. A gap or an indent comes inside answers too. */
 export const isTypographic = (style: Style): boolean => aspectsOf(style).some((aspect) => aspect in TYPE);
@@ -50,16 +58,16 @@ export const isTypographic = (style: Style): boolean => aspectsOf(style).some((a
 export const isEmphasized = (style: Style): boolean =>
   aspectsOf(style).some((aspect) => aspect in TYPE && style[aspect]);
 
-/** What most questions have and the lines under them lack: their type, or failing that their place. */
-export function questionStyleOf(all: readonly (readonly [question: Line, below: Line])[]): Style | undefined {
+/** What most questions have and the paragraphs under them lack: their type, or failing that their place. */
+export function questionStyleOf(all: readonly { question: Paragraph; below: Paragraph }[]): Style | undefined {
   if (all.length < FEWEST_PAIRS) return undefined;
   const pairs = sampleOf(all);
   const telling = (aspect: Aspect): Style[] => {
-    const style = { [aspect]: commonest(pairs.map(([question]) => ASPECTS[aspect](question))).value };
-    return shareOf(pairs, ([question]) => hasStyle(question, style)) >= MOSTLY &&
-      shareOf(pairs, ([, below]) => !hasStyle(below, style)) >= MOSTLY
-      ? [style]
-      : [];
+    const style = { [aspect]: commonest(pairs.map(({ question }) => measure(aspect, question))).value };
+    const isTelling =
+      shareOf(pairs, ({ question }) => hasStyle(question, style)) >= MOSTLY &&
+      shareOf(pairs, ({ below }) => !hasStyle(below, style)) >= MOSTLY;
+    return isTelling ? [style] : [];
   };
   const styles = [TYPE, PLACE].map((group) => aspectsOf(group).flatMap(telling)).find(({ length }) => length);
   return styles?.reduce((whole, part) => ({ ...whole, ...part }));

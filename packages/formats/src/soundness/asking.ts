@@ -2,8 +2,8 @@
 import type { ImportProblem, LooseQuestion } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
+import { ASKING_WORD, PICKS_FROM_LIST } from '../layout/asking-words';
 import { commonest, countOf, shareOf } from '../layout/tally';
-import { ASKING_WORD } from '../layout/words';
 import { prose } from './signs';
 
 const ASKING_SIGN = /[?？؟](?![\w=])|_{2}|[(（]\s*[)）]|(?:…|\.{3})\**$/;
@@ -68,6 +68,8 @@ export function doubtAbout(
 ): ImportProblem | undefined {
   if (isGuessed && !guessesAreSound && !readsAsQuestion(question)) return { code: 'asksNothing' };
   const { stem, referenceAnswer: answer } = question;
+  if (isGuessed && question.type === 'open' && /\n.+\n+./.test(answer) && PICKS_FROM_LIST.test(stem))
+    return { code: 'noOptions' };
   const isOnlyLeadUp =
     isGuessed && !/[?？]/.test(stem) && !ASKING_WORD.test(stem) && LEADS_UP.test(stem.slice(-100));
   if (isOnlyLeadUp && /\p{L}\?(?:\s|$)|？/u.test(prose(answer))) return { code: 'taskAsAnswer' };

@@ -2,15 +2,14 @@
 import type { Habits } from '../layout';
 import { paragraphsOf } from '../paragraphs';
 import { questionStyleOf, type Style } from '../style';
-import { countOf, shareOf } from '../tally';
-import { goesOnAfterAsking, unlabelledAnswerIn } from './below-stem';
+import { countOf } from '../tally';
 import { type Entry, isUnanswered } from './entry';
+import { type SameLine, sameLineHabitOf } from './same-line';
+import { unlabelledAnswerIn } from './unlabelled-answer';
 
-export interface AnswerHabits {
+export interface AnswerHabits extends SameLine {
   /** The answer follows its question with no label. */
   unlabelledAnswers?: boolean;
-  /** It follows on the question's own line. */
-  answersShareLine?: boolean;
   /** Among those answers, the few lettered lists are answers too. */
   listsAreAnswers?: boolean;
   /** What sets the questions apart from those answers. */
@@ -25,11 +24,11 @@ export function answerHabitsOf(
   ofChoices: Habits,
 ): AnswerHabits {
   const habits: AnswerHabits = {
-    answersShareLine: shareOf(open, ({ stem: [first] }) => first && goesOnAfterAsking(first)) > 0.4,
+    ...sameLineHabitOf(open.flatMap(({ stem }) => stem.slice(0, 1))),
     questionStyle: questionStyleOf(
       open.flatMap(({ stem }) => {
-        const [[question] = [], [below] = []] = paragraphsOf(stem);
-        return question && below ? [[question, below] as const] : [];
+        const [question, below] = paragraphsOf(stem);
+        return question && below ? { question, below } : [];
       }),
     ),
   };

@@ -8,6 +8,7 @@ import type { Entry } from './entry';
 const LONGEST = 80;
 const CODE = /[;{}=\ufffc]|^[#)]|\w\(/;
 
+const isBetween = (text: string) => /\d ?\/ ?\d|^\?$|^(?:\S+ )?\S+ ?[:：]$/u.test(text);
 const signatureOf = ({ text }: Line) => text.replace(/\d+/g, '#');
 const mayRepeat = (line: Line) =>
   line.text.length <= LONGEST &&
@@ -36,7 +37,7 @@ export async function dropBoilerplate(entries: readonly Entry[], each: Each): Pr
   const sample = sampleOf(entries);
   const inStems = repeated(
     sample.map(({ stem }) =>
-      stem.length > 1 ? stem.filter(({ text }) => !asks(text) || /^select/i.test(text)) : [],
+      stem.length > 1 ? stem.filter(({ text }) => !asks(text) || /^select|^\?$/i.test(text)) : [],
     ),
     0.7,
   );
@@ -66,10 +67,11 @@ export async function dropBoilerplate(entries: readonly Entry[], each: Each): Pr
       (entry.options.length > 0 || !mayBeOption(closing))
     )
       dropped.add(closing);
-    // Such as the score between a stem and its bare options.
-    const below = entry.stem.slice(lead + 1).filter((line) => isAmong(inStems, line));
-    if (below.length === 1 && below[0] === entry.stem[lead + 1] && /\d ?\/ ?\d/.test(below[0]?.text ?? ''))
-      dropped.add(below[0] as Line);
+    // Such as a score or a label between a stem and its bare options or answer.
+    const below = entry.stem.slice(lead + 1, -1).filter((line) => isAmong(inStems, line));
+    const [only, other] = below;
+    if (only && !other && !only.opening && !(closing && isAmong(inStems, closing)) && isBetween(only.text))
+      dropped.add(only);
     for (const line of tailOf(entry))
       if (isAmong(inTails, line) && /\p{L}/u.test(line.text)) dropped.add(line);
 

@@ -17,7 +17,7 @@ const gapsBetween = (starts: readonly Start[]) =>
 const firstWordOf = ({ line }: Start) => /^\p{Lu}\p{Ll}+ /u.exec(line.text)?.[0];
 
 const endsInAnswer = ({ line }: Start) =>
-  /[?？]\s+\S[^?？]*$/.test(line.text.slice(-300)) || truthInStem(line, true) !== undefined;
+  /[?？](?:\s+|::)\S[^?？]*$/.test(line.text.slice(-300)) || truthInStem(line, true) !== undefined;
 
 /** Words that open several statements, such as "Of the wrist:", may have been taken for a label. */
 const withLeadIns = (lines: readonly Line[]): Start[] =>
@@ -72,12 +72,13 @@ export function findBareStarts(lines: readonly Line[]): void {
         );
   const areBlocks =
     firsts.length > 2 && sizes.share > 0.7 && (sizes.value ?? 0) > 2 && (sizes.value ?? 0) < 10;
-  const areOneLiners = starts.length > 4 && shareOf(starts, endsInAnswer) > 0.55;
+  const paragraphs = lines.flatMap((line, at) => (isLoose(line) && !line.form && !isWrapped(line) ? { line, at } : []));
+  const oneLiners = [paragraphs, starts].find((some) => some.length > 4 && shareOf(some, endsInAnswer) > 0.55);
   // Where lists outnumber the lines that ask, each list shows where a question is.
-  if (!areBlocks && countOf(lines, (line) => startsList(line) && line.list?.items[1]) > asking.length) return;
+  if (!areBlocks && !oneLiners && countOf(lines, (line) => startsList(line) && line.list?.items[1]) > asking.length) return;
   const areAsking = asking.length > 1 && asking.length > starts.length / 12;
-  const chosen = areOneLiners
-    ? [...starts, ...withLeadIns(lines).filter(endsInAnswer)]
+  const chosen = oneLiners
+    ? [...oneLiners, ...withLeadIns(lines).filter(endsInAnswer)]
     : areBlocks
       ? firsts
       : areAsking

@@ -2,6 +2,7 @@
 import type { BlockDocument } from '../../blocks';
 import { gatherParts, type Part } from '../entries/gather';
 import type { Layout, LineCorrection } from '../layout';
+import { withCodeFenced } from '../lines/code';
 import { linesOf } from '../lines/from-blocks';
 import { findFurniture } from '../lines/furniture';
 import type { Line } from '../lines/line';
@@ -48,11 +49,12 @@ export async function structureOf(
   await applyCorrections(all, corrections, each);
   const ignored = all.filter(({ role }) => role === 'ignored');
 
-  const kept = await withWrappingUndone(
+  const fenced = await withCodeFenced(
     all.filter(({ role }) => role !== 'ignored'),
-    isPrinted,
+    writer,
     each,
   );
+  const kept = await withWrappingUndone(fenced, isPrinted, each);
   await findKeyLines(kept, isKey, each);
   const lines = await withSigilsRead(await withRunInsCut(kept, each), each);
   await settleCounters(lines, writer.isMarkdown, each);

@@ -9,6 +9,7 @@ import {
   numberOf,
   type NumberOpening,
   paragraphAt,
+  restOf,
 } from '../lines/line';
 import { BOLD, lookAt, stretchesOf, UNDERLINE } from '../lines/styled';
 import { asksAnywhere } from '../asking';
@@ -133,6 +134,10 @@ function gainOf(lines: readonly Line[], at: number, line: Line, number: NumberOp
   );
 }
 
+/** The number above is its own, and ends no list. */
+const isUnderNumber = (lines: readonly Line[], at: number) =>
+  numberOf(lines[at - 1]) && (!numberOf(lines[at - 2]) || !restOf(lines[at - 1] as Line));
+
 async function candidatesOf(
   lines: readonly Line[],
   each: Each,
@@ -162,7 +167,7 @@ async function candidatesOf(
       const follows =
         above?.number.family === number.family && above.number.value === number.value - 1 ? above : undefined;
       candidates.push({ line, number, gain, anchors, headings, score: 0, follows });
-    } else if (line.role === 'question' || (line.field === 'question' && !numberOf(lines[at - 1]))) {
+    } else if (line.role === 'question' || (line.field === 'question' && !isUnderNumber(lines, at))) {
       isClaimed = isSettledOpen = true;
       claimedLists = 0;
     } else if (line.role === 'heading' || line.keys) {
@@ -207,7 +212,11 @@ function areTitles(chain: readonly Candidate[], lines: readonly Line[]): boolean
   return (
     chain.length > 0 &&
     chain.every(isTitle) &&
-    Math.max(countOf(lines, ({ text }) => endsInQuestion(text)), countOf(lines, (line) => startsList(line) && line.list?.items[2])) > 2.5 * chain.length
+    Math.max(
+      countOf(lines, ({ text }) => endsInQuestion(text)),
+      countOf(lines, (line) => startsList(line) && line.list?.items[2]),
+    ) >
+      2.5 * chain.length
   );
 }
 

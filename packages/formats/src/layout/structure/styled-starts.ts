@@ -1,6 +1,5 @@
 // Finds the questions that only their style shows. Those that plainly are questions teach the style, and it finds the rest.
 import { asksAnywhere, isSubheading } from '../asking';
-import { textOf } from '../entries/entry';
 import { asks, endsInQuestion, endsSentence, isLoose, type Line, numberOf, restOf } from '../lines/line';
 import type { Each } from '../pace';
 import { type Paragraph, paragraphsOf } from '../paragraphs';
@@ -16,38 +15,30 @@ const isStart = ({ role, field }: Line) => role === 'question' || field === 'que
 const isFree = (line: Line) => isStart(line) || (isLoose(line) && !line.form && !line.said);
 const givesAnswer = ({ field }: Line) => field === 'answer' || field === 'solution';
 const wordsOf = (...paragraphs: Paragraph[]) =>
-  paragraphs.map(([first, ...wrapped]) => `${restOf(first)} ${textOf(wrapped)}`.trim()).join(' ');
+  paragraphs.map(({ first, text }) => restOf(first) + text.slice(first.text.length)).join(' ').trim();
 
 /** An answer's label follows it, or it asks and what follows does not. */
-function isAnswered(paragraph: Paragraph, below: Paragraph): boolean {
-  const [line] = below;
-  if (!isFree(paragraph[0]) || line.role !== 'text' || isStart(line) || line.list?.isLikely) return false;
-  const words = wordsOf(paragraph);
+function isAnswered(question: Paragraph, below: Paragraph): boolean {
+  const line = below.first;
+  if (!isFree(question.first) || line.role !== 'text' || isStart(line) || line.list?.isLikely) return false;
+  const words = wordsOf(question);
   return (
-    !isSubheading(words) &&
-    (givesAnswer(line) ? !paragraph[0].list : asks(words) && !endsInQuestion(wordsOf(below)))
+    !isSubheading(words) && (givesAnswer(line) ? !question.first.list : asks(words) && !endsInQuestion(below.text))
   );
-}
-
-/** The top of a page shows no gap. */
-function isIn(style: Style, [line]: Paragraph, above: Paragraph | undefined): boolean {
-  const mayHaveGap = !above || (line.page !== above.at(-1)?.page && /[?？:：]$/.test(line.text));
-  return isFree(line) && hasStyle(mayHaveGap ? { ...line, glue: '\n\n' } : line, style);
 }
 
 /** Paragraphs in a row that are set as questions are one stem, until one has asked and a gap follows. */
 async function stemsIn(paragraphs: readonly Paragraph[], style: Style, each: Each): Promise<Paragraph[][]> {
   const stems: Paragraph[][] = [];
   await each(paragraphs, (paragraph, at) => {
-    const above = paragraphs[at - 1];
-    if (!isIn(style, paragraph, above)) return;
-    const [line] = paragraph;
+    const [{ first }, above] = [paragraph, paragraphs[at - 1]];
+    if (!isFree(first) || !hasStyle(paragraph, style)) return;
     const goesOn =
       above &&
       stems.at(-1)?.at(-1) === above &&
       isTypographic(style) &&
-      !isStart(line) &&
-      !(line.glue === '\n\n' && endsInQuestion(wordsOf(above)));
+      !isStart(first) &&
+      !(first.glue === '\n\n' && endsInQuestion(above.text));
     if (goesOn) stems.at(-1)?.push(paragraph);
     else stems.push([paragraph]);
   });
@@ -60,46 +51,43 @@ async function stemsIn(paragraphs: readonly Paragraph[], style: Style, each: Eac
 
 /** Titles may be set as the questions are. */
 function start(stem: Paragraph[]): void {
-  for (const [at, paragraph] of stem.entries()) {
-    const [[line], words] = [paragraph, wordsOf(paragraph)];
-    const isTitle =
-      at < stem.length - 1 && words.length < LONGEST.title && !endsSentence(words) && !asks(words);
-    if (isStart(line)) return;
-    if (!isTitle) return void Object.assign(line, { role: 'question', list: undefined });
-    line.role = 'heading';
+  for (const [at, { first, text }] of stem.entries()) {
+    const isTitle = at < stem.length - 1 && text.length < LONGEST.title && !endsSentence(text) && !asks(text);
+    if (isStart(first)) return;
+    if (!isTitle) return void Object.assign(first, { role: 'question', list: undefined });
+    first.role = 'heading';
   }
 }
 
 /** Whether the starts that are known already take turns with what asks, as they do if they are the questions' own. */
-function takeTurns(lines: readonly Line[], asking: ReadonlySet<Line>, style: Style): boolean {
+function takeTurns(paragraphs: readonly Paragraph[], asking: ReadonlySet<Paragraph>, style: Style): boolean {
   let [starts, fitting, isOpen] = [0, 0, false];
-  for (const line of lines) {
-    if (isStart(line)) [starts, isOpen] = [starts + 1, true];
-    if (isOpen && (asking.has(line) || hasStyle(line, style))) [fitting, isOpen] = [fitting + 1, false];
+  for (const paragraph of paragraphs) {
+    if (isStart(paragraph.first)) [starts, isOpen] = [starts + 1, true];
+    if (isOpen && (asking.has(paragraph) || hasStyle(paragraph, style))) [fitting, isOpen] = [fitting + 1, false];
   }
-  return (fitting > starts / 2 && fitting > asking.size / 2) || shareOf([...asking], isStart) > 0.7;
+  return fitting > Math.max(starts, asking.size) / 2 || shareOf([...asking], ({ first }) => isStart(first)) > 0.7;
 }
 
 /** Gives whether the file's questions are set apart so. */
 export async function findStyledStarts(lines: readonly Line[], each: Each): Promise<boolean> {
-  const lists = countOf(lines, startsOptions);
-  const paragraphs = paragraphsOf(lines);
-  const pairs: [Line, Line][] = [];
-  await each(paragraphs, (paragraph, at) => {
+  const paragraphs = paragraphsOf(lines).filter(({ first }) => first.form !== 'rule');
+  const pairs: { question: Paragraph; below: Paragraph }[] = [];
+  await each(paragraphs, (question, at) => {
     const below = paragraphs[at + 1];
-    if (below && isAnswered(paragraph, below)) pairs.push([paragraph[0], below[0]]);
+    if (below && isAnswered(question, below)) pairs.push({ question, below });
   });
-  const labelled = pairs.filter(([, below]) => givesAnswer(below));
+  const labelled = pairs.filter(({ below }) => givesAnswer(below.first));
   const isLabelled = labelled.length > pairs.length / 3;
-  const seeds = isLabelled ? labelled : pairs;
-  const style = seeds.length > lists && questionStyleOf(seeds);
+  const examples = isLabelled ? labelled : pairs;
+  const style = examples.length > countOf(lines, startsOptions) && questionStyleOf(examples);
   // A label shows where a question is more surely than a gap does.
   if (!style || (isLabelled && !isTypographic(style))) return false;
   const stems = await stemsIn(paragraphs, style, each);
-  const starts = lines.filter(isStart);
+  const starts = paragraphs.filter(({ first }) => isStart(first));
 
-  if (takeTurns(lines, new Set(seeds.map(([line]) => line)), style)) {
-    if (!isTypographic(style) || shareOf(starts, (line) => hasStyle(line, style)) < 0.5) return false;
+  if (takeTurns(paragraphs, new Set(examples.map(({ question }) => question)), style)) {
+    if (!isTypographic(style) || shareOf(starts, (paragraph) => hasStyle(paragraph, style)) < 0.5) return false;
     // One may have lost its number.
     await each(stems, (stem, at) => {
       if (endsInQuestion(wordsOf(...stem)) && asksAnywhere(wordsOf(...(stems[at - 1] ?? [])))) start(stem);
@@ -107,12 +95,10 @@ export async function findStyledStarts(lines: readonly Line[], each: Each): Prom
     return true;
   }
   const asked = shareOf(stems, (stem) => asksAnywhere(wordsOf(...stem)) || /[:：…]$/.test(wordsOf(...stem)));
-  if (!isLabelled && asked < (isTypographic(style) ? LEAST_ASKING.typographic : LEAST_ASKING.placed))
-    return false;
+  if (!isLabelled && asked < LEAST_ASKING[isTypographic(style) ? 'typographic' : 'placed']) return false;
   // What else has a number is a list inside an answer.
-  for (const line of starts)
-    if (numberOf(line) && !line.said && !hasStyle(line, style) && !endsInQuestion(line.text))
-      line.role = 'text';
+  for (const { first, text } of starts.filter((paragraph) => !hasStyle(paragraph, style)))
+    if (numberOf(first) && !first.said && !endsInQuestion(text)) first.role = 'text';
   await each(stems, start);
   return true;
 }

@@ -23,6 +23,10 @@ const WELL_LARGER = 1.14;
 /** In lines, from a title to its first question. Some text may introduce the section. */
 const NEAR = 4;
 
+const MOST_TITLE_LINES = 6;
+const RARE = 0.34;
+const TOPIC = /^[\p{Lu}\p{Lo}][\p{L}\p{M}&/'’-]*(?: [\p{L}\p{M}&/'’–-]+){0,4}(?: \d{1,2})?[:：]?$/u;
+
 const isBrief = (text: string) =>
   text.length > 1 && text.length <= LONGEST_TITLE && !/[.。?？!,，;；]$/.test(text);
 
@@ -64,19 +68,36 @@ function namesGroupOf({ text }: Line, start: Line): boolean {
   );
 }
 
+/** A few words with no stop, after text that had come to its end. */
+const namesTopic = (line: Line | undefined, above: Line | undefined) =>
+  line?.role === 'text' &&
+  !line.opening &&
+  above &&
+  TOPIC.test(line.text) &&
+  (/[.。!]$/.test(above.text) || above.list?.items.at(-1) === above);
+
+/** What the file has shown of its titles. */
+interface Precedents {
+  /** How those so far were numbered. */
+  families: Set<string | undefined>;
+  /** So few questions end in a line like a topic's name that it is no part of them. */
+  areTopicsRare: boolean;
+}
+
+const familyOf = ({ opening }: Line) => (opening?.kind === 'bullet' ? undefined : opening?.family);
+
 function looksLikeTitle(
   line: Line,
+  above: Line | undefined,
   start: Line,
-  endsOptions: boolean,
-  hasSibling: boolean,
-  above?: Line,
+  { families, areTopicsRare }: Precedents,
 ): boolean {
   const text = withoutHeld(line.text);
   if (line.heading) return !start.heading || line.heading <= start.heading;
   const isListed =
     line.opening?.kind === 'bullet' ||
     line.list?.items[2] ||
-    (numberOf(line) && numberOf(line)?.family === numberOf(above)?.family && above?.role === 'text');
+    (numberOf(line) && above?.role === 'text' && familyOf(line) === familyOf(above));
   if (!isBrief(text) || isListed) return false;
   const isLarger = (line.fontSize ?? 0) > (start.fontSize ?? Infinity) + LARGER;
   const isBolder = (sharedLook(line) & ~sharedLook(start) & BOLD) !== 0;
@@ -85,82 +106,74 @@ function looksLikeTitle(
     (line.glue === '\n\n' || (above && above.page !== line.page)) &&
     /^[^\p{Ll}]/u.test(text) &&
     text.split(' ').length < 9 &&
-    !/[=:：]/.test(text);
-  const restarts = numberOf(start)?.value === 1;
+    !/=|[:：]./.test(text);
+  const endsOptions =
+    !above ||
+    above.form === 'rule' ||
+    above.role === 'heading' ||
+    Boolean(above.list?.isLikely) ||
+    (above.field === 'answer' && restOf(above).length < 9);
   const signs = [
     isLarger,
     isLarger,
     isBolder,
     isCounted,
-    isCounted && hasSibling,
+    isCounted && families.has(familyOf(line)),
     standsApart,
-    restarts,
-    endsOptions,
+    numberOf(start)?.value === 1,
+    endsOptions || (areTopicsRare && namesTopic(line, above)),
     /^[^\p{Ll}]*\p{Lu}{4}[^\p{Ll}]*$/u.test(text),
   ];
   return signs.filter(Boolean).length >= 2;
 }
 
+/** A start that stands out, asks nothing, and has the first question of a section just below it. */
+const headsSection = (start: Line, below: Line | undefined) =>
+  (below?.role === 'heading' || (below?.role === 'question' && (numberOf(below)?.value ?? 1) === 1)) &&
+  start.role === 'question' &&
+  !start.said &&
+  (start.heading || sharedLook(start) & BOLD) &&
+  !asks(start.text) &&
+  start.text.length < LONGEST_TITLE;
+
+/** Goes up from the start at `at`, paragraph by paragraph, for as long as they are titles. */
+function markTitlesAbove(lines: readonly Line[], at: number, start: Line, precedents: Precedents): void {
+  for (let end = at, first = at - 1; end > at - MOST_TITLE_LINES; end = first--) {
+    while (first > end - MOST_TITLE_LINES && lines[first] && isWrapped(lines[first] as Line)) first--;
+    const [line, above] = [lines[first], lines[first - 1]];
+    if (
+      !line ||
+      !(isLoose(line) || line.role === 'heading' || line.form === 'rule') ||
+      line.said ||
+      isAside(line)
+    )
+      return;
+    // The line under a question or an empty label is its stem or its answer.
+    if (above?.role === 'question' || (above && (above.field || above.list) && !restOf(above))) return;
+    if (above?.role === 'text' && /[:：]$/.test(above.text) && !line.heading) return;
+    const introducesSection =
+      end === at &&
+      numberOf(start)?.value === 1 &&
+      above &&
+      isLoose(above) &&
+      (above.heading || (numberOf(above)?.doubtful === false && sharedLook(above) & BOLD)) &&
+      endsSentence(line.text);
+    if (line.role !== 'text' || line.form || introducesSection) continue;
+    if (!namesGroupOf(line, start) && !(first === end - 1 && looksLikeTitle(line, above, start, precedents)))
+      return;
+    precedents.families.add(familyOf(line));
+    for (const part of lines.slice(first, end)) part.role = 'heading';
+  }
+}
+
 export async function findTitles(lines: readonly Line[], each: Each): Promise<void> {
   await findLargeTitles(lines, each);
-  const families = new Set<string | undefined>();
-  await each(lines, (start, at) => {
-    if (start.role !== 'question' && start.role !== 'passage') return;
-    const below = lines[at + 1];
-    const restartsBelow =
-      below &&
-      (below.role === 'heading' || (below.role === 'question' && (numberOf(below)?.value ?? 1) === 1));
-    if (
-      restartsBelow &&
-      start.role === 'question' &&
-      !start.said &&
-      (start.heading || sharedLook(start) & BOLD) &&
-      !asks(start.text) &&
-      start.text.length < LONGEST_TITLE
-    )
-      start.role = 'heading';
-
-    for (let end = at; end > at - 6;) {
-      let first = end - 1;
-      while (first > end - 5 && lines[first] && isWrapped(lines[first] as Line)) first--;
-      const [line, above] = [lines[first], lines[first - 1]];
-      if (
-        !line ||
-        !(isLoose(line) || line.role === 'heading' || line.form === 'rule') ||
-        line.said ||
-        isAside(line)
-      )
-        return;
-      // The line under a question or an empty label is its stem or its answer.
-      if (above?.role === 'question' || (above && (above.field || above.list) && !restOf(above))) return;
-      if (above?.role === 'text' && /[:：]$/.test(above.text) && !line.heading) return;
-      const endsOptions =
-        !above ||
-        above.form === 'rule' ||
-        above.role === 'heading' ||
-        Boolean(above.list?.isLikely) ||
-        (above.field === 'answer' && restOf(above).length < 9);
-      if (line.role === 'text' && !line.form) {
-        const family = line.opening?.kind === 'bullet' ? undefined : line.opening?.family;
-        const isDescription =
-          end === at &&
-          numberOf(start)?.value === 1 &&
-          above &&
-          isLoose(above) &&
-          (above.heading || (numberOf(above)?.doubtful === false && sharedLook(above) & BOLD));
-        if (isDescription && endsSentence(line.text)) {
-          end = first;
-          continue;
-        }
-        if (
-          !namesGroupOf(line, start) &&
-          !(first === end - 1 && looksLikeTitle(line, start, endsOptions, families.has(family), above))
-        )
-          return;
-        families.add(family);
-        for (const part of lines.slice(first, end)) part.role = 'heading';
-      }
-      end = first;
-    }
+  const places = lines.flatMap(({ role }, at) => (role === 'question' || role === 'passage' ? at : []));
+  const areTopicsRare = shareOf(sampleOf(places), (at) => namesTopic(lines[at - 1], lines[at - 2])) < RARE;
+  const precedents: Precedents = { families: new Set(), areTopicsRare };
+  await each(places, (at) => {
+    const start = lines[at] as Line;
+    if (headsSection(start, lines[at + 1])) start.role = 'heading';
+    markTitlesAbove(lines, at, start, precedents);
   });
 }

@@ -1,0 +1,115 @@
+// Finds where a stem ends and its answer starts, when no label says.
+import { asksAnywhere, isSubheading } from '../asking';
+import { asks, endsInQuestion, hasGap, type Line, restOf } from '../lines/line';
+import { BOLD, COLOR, sharedLook } from '../lines/styled';
+import { withoutHeld } from '../lines/writer';
+import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
+import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
+import type { AnswerHabits } from './answer-habits';
+import { type Entry, isPictureOnly, textOf } from './entry';
+import { partedInside } from './same-line';
+
+const HINT = /^\W{0,2}(?:hints?|tips?|hinweis|pista|dica|подсказка|提示)\s?[:：]|^or$/i;
+/** A long sentence that the next line goes on with. */
+const UNFINISHED = /.{50}[\p{L},]$/u;
+const LONG_AFTER_QUESTION = /[?？][^?？]{120}[^?？]*$/;
+const BRIEF = /^.{1,60}$/;
+const NEAR_TOP = 4;
+
+export interface UnlabelledAnswer {
+  stem: Line[];
+  answer: Line[];
+  /** The stem plainly ends there, and what follows plainly asks nothing. */
+  isPlain: boolean;
+}
+
+const lookOf = ({ first }: Paragraph) => sharedLook(first) & (BOLD | COLOR);
+const isShown = (line: Line) => line.form ?? isPictureOnly(line);
+
+/** In paragraphs: those at the top that are set as the file's questions are. 0 where its type does not show that. */
+function styledLength(paragraphs: readonly Paragraph[], style: Style | undefined): number {
+  if (!style || !isTypographic(style)) return 0;
+  const mayGoOn = isEmphasized(style) || 'quote' in style;
+  const startsAnswer = ({ first, text, above }: Paragraph) =>
+    above && (!mayGoOn || first.opening || isSubheading(text) || (endsInQuestion(above.text) && !asks(text)));
+  return Math.max(
+    0,
+    paragraphs.findIndex((paragraph) => !hasStyle(paragraph, style) || startsAnswer(paragraph)),
+  );
+}
+
+/** In paragraphs: up to the last near the top that asks. */
+function askingLength(top: Paragraph, paragraphs: readonly Paragraph[], isSetApart: boolean): number {
+  const topAsks = asksAnywhere(top.text);
+  // A stem that has asked goes on only through more questions and what they show.
+  const goesOn = (paragraph: Paragraph) =>
+    isSetApart
+      ? lookOf(paragraph) === lookOf(top) && asks(paragraph.text)
+      : asks(paragraph.text) || paragraph.lines.some(isShown);
+  const end = topAsks ? paragraphs.slice(0, NEAR_TOP).findIndex((each) => !goesOn(each)) : -1;
+  const endsStem = ({ first, text }: Paragraph, at: number) => {
+    if (first.list || (end > 0 && at >= end)) return false;
+    // After a program or a case, the question may come far down, just above a bullet that answers it.
+    const isAnswered = !topAsks && !isSetApart && paragraphs[at + 1]?.first.opening?.kind === 'bullet';
+    return isAnswered ? /[?？]/.test(text) : at < NEAR_TOP && endsInQuestion(text);
+  };
+  return paragraphs.reduce((last, paragraph, at) => (endsStem(paragraph, at) ? at : last), 0) + 1;
+}
+
+/** What is under the stem only goes on with the task, or leaves room for an answer. */
+function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boolean): boolean {
+  const [first] = answer;
+  const text = textOf(answer);
+  if (!first || !/[\p{L}\d\ufffc]/u.test(text) || /_{3}/.test(text.slice(0, 200))) return true;
+  const opening = restOf(first);
+  if (HINT.test(opening) || (hasGap(question) && text.length > 80)) return true;
+  if (answer.every((line) => endsInQuestion(line.text))) return true;
+  if (isSetApart || first.opening?.kind === 'bullet') return false;
+  return (
+    asks(opening) ||
+    endsInQuestion(text) ||
+    answer.every(isShown) ||
+    /^[(（].*[)）]$/.test(text) ||
+    (UNFINISHED.test(question) && /^\p{Ll}/u.test(text))
+  );
+}
+
+export function unlabelledAnswerIn(
+  { stem: lines, lines: [start], kind }: Entry,
+  habits: AnswerHabits,
+): UnlabelledAnswer | undefined {
+  const paragraphs = paragraphsOf(lines);
+  const [top, second] = paragraphs;
+  if (!top) return undefined;
+  const isDefinition = kind === 'open';
+  const isHeaded = Boolean(start?.heading && restOf(start));
+  const styled = styledLength(paragraphs, habits.questionStyle);
+  const isSetApart = styled > 0 || isHeaded || (second !== undefined && lookOf(top) !== lookOf(second));
+  const count =
+    styled > 1 ? styled : isHeaded && asksAnywhere(top.text) ? 1 : askingLength(top, paragraphs, isSetApart);
+  let [stem, answer] = [linesIn(paragraphs.slice(0, count)), linesIn(paragraphs.slice(count))];
+
+  const mayShareLine =
+    (isDefinition || habits.answersShareLine || (!second && LONG_AFTER_QUESTION.test(top.text))) &&
+    (!second || !endsInQuestion(top.text)) &&
+    count === 1 &&
+    !isSetApart;
+  const parted = mayShareLine ? partedInside(top.lines, habits, isDefinition) : undefined;
+  if (parted) [stem, answer] = [parted.stem, [...parted.answer, ...answer]];
+  // A picture above a brief answer is what the question is about.
+  const [shown, said] = answer;
+  if (
+    shown &&
+    said &&
+    isPictureOnly(shown) &&
+    !isPictureOnly(said) &&
+    BRIEF.test(withoutHeld(textOf(answer)).trim())
+  )
+    [stem, answer] = [[...stem, shown], answer.slice(1)];
+
+  const question = textOf(stem);
+  if (isNoAnswer(question, answer, isSetApart)) return undefined;
+  const isPlain =
+    asksAnywhere(question) || isSetApart || isDefinition || answer[0]?.opening?.kind === 'bullet';
+  return { stem, answer, isPlain };
+}
