@@ -28,7 +28,9 @@ function keyOf(graphic: Graphic, { width, height }: PageContent): string | undef
   if (kind === 'image' && isCentred && areaOf(graphic) < 0.7 * width * height) return `watermark ${size}`;
   const isAtEdge = Math.min(left, top, width - right, height - bottom) < 0.01 * height;
   const isLogo = isInMargin({ ...graphic, top: top / height, bottom: bottom / height });
-  if (isAtEdge || (isLogo && kind !== 'fill')) return `${size} ${Math.round(top)}`;
+  const isHead =
+    kind === 'image' && top < 0.06 * height && widthOf(graphic) > 0.8 * width && bottom < 0.25 * height;
+  if (isAtEdge || isHead || (isLogo && kind !== 'fill')) return `${size} ${Math.round(top)}`;
   const isShape = kind !== 'image' && Math.min(...size) > 30;
   return isShape ? `shape ${size} ${Math.round(left)} ${Math.round(top)} ${graphic.color}` : undefined;
 }

@@ -14,7 +14,7 @@ import {
 } from './boxes';
 import type { Graphic } from './page-content';
 import { type Phrase, shareLine } from './phrases';
-import { STARTS_WITH_LABEL } from './pieces';
+import { STARTS_WITH_LABEL, WORD } from './pieces';
 
 /** In points. Strokes that are closer belong to one drawing. */
 const STROKE_GAP = 5;
@@ -128,6 +128,18 @@ function withLabels(figure: Box, phrases: Phrase[]): Box {
   return box;
 }
 
+/** A band behind a heading must not take its words with it. */
+function coversOnlyWords(box: Box, phrases: Phrase[]): boolean {
+  const [phrase, other] = phrases.filter((each) => holdsMiddleOf(box, each));
+  return (
+    phrase !== undefined &&
+    !other &&
+    WORD.test(phrase.text) &&
+    heightOf(box) < 2.5 * phrase.size &&
+    widthOf(box) > LONGEST_LABEL * phrase.size
+  );
+}
+
 /** `turned` is the text that does not run level, which is kept only as part of a figure. */
 export function findFigures(graphics: Graphic[], phrases: Phrase[], turned: Box[]): Box[] {
   const parts = graphics.filter(
@@ -150,5 +162,7 @@ export function findFigures(graphics: Graphic[], phrases: Phrase[], turned: Box[
     const box = withLabels(boundsOf(cluster), phrases);
     return boundsOf([box, ...turned.filter((glyph) => heightOf(glyph) < 40 && isNear(glyph, box, 12))]);
   });
-  return clustersOf(figures, -2).map(boundsOf);
+  return clustersOf(figures, -2)
+    .map(boundsOf)
+    .filter((box) => !coversOnlyWords(box, phrases));
 }

@@ -28,6 +28,13 @@ describe('what is drawn', () => {
     expect(await runsWith([...bars, drawn('rule', 50, 80, 51, 600)])).toEqual(['text']);
   });
 
+  it('is no figure as a band behind a heading, or as a back cover', async () => {
+    const band = [drawn('fill', 50, 200, 550, 220, { color: '00aa99' }), drawn('curve', 500, 199, 551, 221)];
+    const cover = [drawn('fill', 0, 0, 600, 800, { color: 'ffdd22' }), drawn('curve', 200, 300, 300, 400)];
+    const { blocks } = await readPages([band, text(250, 214, 'Second unit')], cover);
+    expect(blocks.flatMap(({ runs }) => runs)).toMatchObject([{ text: 'Second unit' }]);
+  });
+
   it('is no fraction as an underline with a word below it', async () => {
     const page = [
       text(60, 100, '一、填空题\n1.项目管理的类型有：'),

@@ -53,6 +53,10 @@ function isScan({ spans, graphics, width, height }: PageContent): boolean {
   );
 }
 
+/** It is coloured all over, and has no text. */
+const isCover = ({ spans, graphics, width, height }: PageContent) =>
+  spans.length === 0 && graphics.some((fill) => fill.kind === 'fill' && areaOf(fill) > 0.95 * width * height);
+
 export async function readPdf(
   pdf: PdfFile,
   checkpoint?: Checkpoint,
@@ -101,7 +105,8 @@ export async function readPdf(
     const spans = content.spans.map((span) => ({ ...span, text: spelled(span) }));
     const whole = { ...content, spans };
     if (isScan(whole)) scans.push(String(page));
-    else for (const block of blocksOfPage(withoutDecoration(whole), page, pictureOf)) printed.push(block);
+    else if (!isCover(whole))
+      for (const block of blocksOfPage(withoutDecoration(whole), page, pictureOf)) printed.push(block);
   }
   readIcons(printed);
   const blocks = withTablesRejoined(printed);

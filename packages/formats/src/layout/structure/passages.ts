@@ -1,4 +1,5 @@
 // Finds the text that several questions share: a case, a passage to read, or one set of options.
+import { textOf } from '../entries/entry';
 import { narrowed } from '../lines/alphabets';
 import {
   endsSentence,
@@ -13,21 +14,15 @@ import {
 import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
 import { countOf } from '../tally';
-import {
-  CITES_PASSAGE,
-  CITES_TEXT,
-  DIRECTIONS,
-  NEXT_FEW,
-  OPENS_PASSAGE,
-  QUESTIONS_WORD,
-  SMALL_NUMBERS,
-} from '../words';
+import { CITES_PASSAGE, CITES_TEXT, DIRECTIONS, NEXT_FEW, QUESTIONS_WORD, SMALL_NUMBERS } from '../words';
+import { isDirection, leadsTo, opensPassage } from './passage-cues';
 
 const LONGEST_RANGE = 30;
 /** A longer range only describes the paper. */
 const MOST_SHARING = 20;
 const FEWEST_PICTURED = 3;
 const SHORTEST_PASSAGE = 80;
+const SHORTEST_READING = 600;
 const WORD_OR_TWO = /^\p{L}+(?: \p{L}+)?$/u;
 const RANGE = /(?<![\d.])(\d{1,4})((?:\D{1,12}?\d{1,4}){1,6})(?!\d)/g;
 const BETWEEN_NUMBERS = /^(?:[\s题題.]*(?:[-–—~至到和、,&]{1,2}|\p{L}{1,7})[\s第]*(?:\p{L}{1,8}\.? ?)?\d+)+/u;
@@ -70,6 +65,20 @@ function wordsFrom(lines: readonly Line[], at: number): number {
   return count;
 }
 
+/** A text to read may have no word about it, between the options of one question and the next of its paper. */
+function standsBetweenChoices(lines: readonly Line[], from: number, to: number): boolean {
+  const isStart = ({ role }: Line) => role === 'question';
+  const [previous, next] = [nearest(lines, from, -1, isStart), nearest(lines, to, 1, isStart)];
+  const [above, prose, below] = [lines.slice(previous, from), lines.slice(from, to), lines.slice(to, next)];
+  return (
+    Math.min(previous, next) >= 0 &&
+    numberOf(lines[to])?.value === (numberOf(lines[previous])?.value ?? NaN) + 1 &&
+    [above, below].every((question) => question.slice(-3).some(({ list }) => list?.isLikely)) &&
+    !prose.some(({ opening, form }) => opening?.kind === 'bullet' || form) &&
+    leadsTo(textOf(prose), textOf(above), textOf(below.filter(({ field }) => !field)))
+  );
+}
+
 function passageAbove(
   lines: readonly Line[],
   at: number,
@@ -93,10 +102,7 @@ function passageAbove(
   const length = above.slice(Math.max(0, prose)).reduce((sum, { text }) => sum + text.length, 0);
 
   const cue = above.findIndex(
-    (line) =>
-      isLoose(line) &&
-      !isWrapped(line) &&
-      (line.text === opener || OPENS_PASSAGE.test(line.text.slice(0, 120))),
+    (line) => isLoose(line) && !isWrapped(line) && (line.text === opener || opensPassage(line.text)),
   );
   for (const [index, line] of above.entries()) {
     const count = line.list?.isLikely
@@ -114,10 +120,16 @@ function passageAbove(
   if (words > 1 && directions && isLoose(directions) && DIRECTIONS.test(directions.text))
     return { from: at - 1, count: words };
   if (cue >= 0) return { from: offset + cue, count: 0 };
+  const direction = above.findIndex(
+    (line) => isLoose(line) && !line.opening && !isWrapped(line) && isDirection(line.text),
+  );
+  const directed = direction === above.length - 1 && isFree && first !== 1 ? prose : direction;
+  if (directed >= 0 && textOf(above.slice(directed + 1)).length > 2 * SHORTEST_PASSAGE)
+    return { from: offset + directed, count: 0 };
   if (
     before?.role === 'heading' &&
     prose >= 0 &&
-    (OPENS_PASSAGE.test(restOf(before)) || countNamedIn(before.text, first)) &&
+    (opensPassage(restOf(before)) || countNamedIn(before.text, first)) &&
     length > SHORTEST_PASSAGE
   )
     return { from: offset, count: countNamedIn(before.text, first) ?? 0 };
@@ -133,11 +145,10 @@ function passageAbove(
     endsSentence(above.at(-1)?.text ?? '')
   )
     return { from: offset + outer, count: 0 };
-  return prose >= 0 &&
-    length > SHORTEST_PASSAGE / 2 &&
-    [CITES_PASSAGE, CITES_TEXT].some((cites) => cites.test(paragraphAt(lines, at)))
-    ? { from: offset + prose, count: 0 }
-    : undefined;
+  if (prose < 0 || length <= SHORTEST_PASSAGE / 2) return undefined;
+  const isCited = [CITES_PASSAGE, CITES_TEXT].some((cites) => cites.test(paragraphAt(lines, at)));
+  const isReading = isFree && length > SHORTEST_READING && standsBetweenChoices(lines, offset + prose, at);
+  return isCited || isReading ? { from: offset + prose, count: 0 } : undefined;
 }
 
 /** A numbered case with no options or answer, whose parts are the questions. */

@@ -1,0 +1,38 @@
+// What shows that text is there for the questions below it, where it does not give their numbers.
+import { countOf } from '../tally';
+import { OPENS_PASSAGE, QUESTIONS_WORD } from '../words';
+
+const SOURCE = [
+  'passage|te(?:x|ks|s)t[eo](?=s?\\b)|te(?:x|ks)t|cas[eo]|s?cen[aá]rio|escenario|supuesto|situa(?:tion|ção|ción)|',
+  'fragmento?|trecho|brano|fallbeispiel|bacaan|wacana|parça|metin|đoạn (?:văn|trích)|текст|ситуаци[юяи]',
+].join('');
+const NAMES_SOURCE = new RegExp(`(?<!\\p{L})(?:${SOURCE})s?(?!\\p{L})`, 'iu');
+/** `Supuesto práctico B`, or `Case study 2: The mill`. */
+const TITLE = new RegExp(
+  `^(?:${SOURCE})(?: [\\p{L}-]+){0,2} (?:n\\.?º ?)?(?:\\d{1,2}|[IVX]{1,4}|[A-E])(?:$| ?[:.–-])`,
+  'iu',
+);
+const TO_ANSWER = /answer|refer|respond|r[ée]pond|rispond|contest|antwort|jawab|cevap|trả lời|ответ/i;
+const LONGEST_DIRECTION = 160;
+const FEWEST_SHARED = 3;
+
+/** It sends the learner to a text to answer questions. */
+export const isDirection = (text: string): boolean =>
+  text.length < LONGEST_DIRECTION &&
+  [NAMES_SOURCE, TO_ANSWER, QUESTIONS_WORD].every((words) => words.test(text)) &&
+  !/[?？]/.test(text);
+
+export const opensPassage = (text: string): boolean =>
+  OPENS_PASSAGE.test(text.slice(0, 120)) || (/^\p{Lu}/u.test(text) && TITLE.test(text.slice(0, 120)));
+
+/** The starts of its long words, which stay as their endings change. */
+const termsOf = (text: string) => new Set(text.toLowerCase().match(/(?<!\p{L})[\p{Ll}\p{M}]{6}|\p{Lo}{3}/gu));
+
+/** Prose between two questions explains the one above, unless it has many more of the words of the one below. */
+export function leadsTo(prose: string, above: string, below: string): boolean {
+  const terms = termsOf(prose);
+  const [earlier = 0, later = 0] = [above, below].map((text) =>
+    countOf([...termsOf(text)], (term) => terms.has(term)),
+  );
+  return later >= Math.max(FEWEST_SHARED, 2 * earlier);
+}
