@@ -67,6 +67,13 @@ function areMasks(rows: AnsweredRow[]): boolean {
   return shareOf(rows, isSum) >= 0.95 && countOf(rows, isOnlySum) >= Math.max(2, rows.length / 10);
 }
 
+/** Keys from B to E for four options count something else too, such as the sheet's columns or a lost option. */
+function areShifted(rows: AnsweredRow[]): boolean {
+  const placeOf = ({ answer }: AnsweredRow) => (/^[A-I]$/.test(answer) ? answer.charCodeAt(0) - 65 : NaN);
+  const pastTheEnd = countOf(rows, (row) => placeOf(row) === row.options.length && row.options.length > 2);
+  return pastTheEnd >= Math.max(3, rows.length / 10) && !rows.some((row) => placeOf(row) === 0);
+}
+
 function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'] {
   const answers = rows.filter(({ answer, options }) => !options.includes(answer)).map(({ answer }) => answer);
   const holdsForMost = (test: (answer: string) => unknown) => answers.filter(test).length > 0.7 * rows.length;
@@ -84,6 +91,7 @@ function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'
   const flagsIn = (answer: string) => answer.replace(/[\s,;|[\]]/g, '');
   const isFlags = holdsForMost((answer) => /^[01]{3,}$/.test(flagsIn(answer)));
   const isMask = areMasks(rows);
+  if (areShifted(rows)) return () => '';
 
   return (written, options) => {
     if (isMask && /^\d{1,3}$/.test(written))
@@ -91,6 +99,7 @@ function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'
     // Among Cyrillic keys, a Latin B may be the second letter or a look-alike of the third.
     if (alphabet === CYRILLIC && /^[BC]$/.test(written)) return '';
     if ((written.length === 1 && written < '\x7f') || options.includes(written)) return written;
+    if (/^\d ?[번番号號]$/.test(written)) return written.charAt(0);
     if (isFlags) return lettersOfFlags([...flagsIn(written)]) || written;
     // Where the text agrees with the label before it, the label's own style does not matter.
     const [, label = '', text = ''] = LABEL_THEN_TEXT.exec(written) ?? [];

@@ -7,7 +7,8 @@ import type { Row } from './table';
 /** What programs and people write in the column of an option that a question does not have. */
 const FILLER = /^(?:null|nan|none|n\/a|[-/–—无])$/i;
 const LONGEST_FILLER = 10;
-const IN_QUOTES = /^"(.*)"$/s;
+const IN_QUOTES = /^(["'])(.*)\1$/s;
+const SIDE_LABEL = /^[QA] ?[:：]\s*/;
 const ENCODED = /^(?:[\w.~!*'()-]|%[\dA-F]{2})+$/;
 /** Not `\neq` in a formula. */
 const WRITTEN_BREAK = /(?<!\\)\\n(?![a-z])/g;
@@ -24,15 +25,17 @@ function decoded(cell: string): string {
 const withBreaks = (cell: string) =>
   cell.length < 10 || /["'`]/.test(cell) ? cell : cell.replace(WRITTEN_BREAK, '\n');
 
-/** Few tables need any: those written for a terminal or a web address, or with their quotes or breaks escaped twice. */
+/** Few tables need any: those written for a terminal or a web address, escaped twice, or with `Q:` in each row. */
 export function cleanerFor(sample: Row[]): ((cell: string) => string) | undefined {
   const rowsWith = (test: (cell: string) => unknown) => shareOf(sample, ({ cells }) => cells.some(test));
   if (rowsWith((cell) => cell.includes('%20') && ENCODED.test(cell)) > 0.8) return decoded;
   if (rowsWith((cell) => cell.includes('\x1b')) > 0) return withoutTerminalColors;
   if (rowsWith((cell) => cell.includes('\\n') && withBreaks(cell) !== cell) >= 0.1) return withBreaks;
+  if (rowsWith((cell) => /^Q ?[:：]/.test(cell)) > 0.8 && rowsWith((cell) => /^B ?[:：]/.test(cell)) === 0)
+    return (cell) => cell.replace(SIDE_LABEL, '');
   const texts = sample.flatMap(({ cells }) => cells.filter((cell) => cell.includes(' ')));
-  const areQuoted = texts.length > 20 && shareOf(texts, (cell) => IN_QUOTES.test(cell)) > 0.9;
-  return areQuoted ? (cell) => cell.replace(IN_QUOTES, '$1') : undefined;
+  const areQuoted = texts.length > 4 && shareOf(texts, (cell) => IN_QUOTES.test(cell)) > 0.9;
+  return areQuoted ? (cell) => cell.replace(IN_QUOTES, '$2') : undefined;
 }
 
 /** "NULL" may be an option, but not twice in one question. A word that we do not know has to do so again and again. */

@@ -1,7 +1,8 @@
 // Makes a table of rows: finds its header and what each column is.
 import { LIMITS, Refusal } from '@aqb/domain';
 
-import { shareOf } from '../layout/tally';
+import { commonest, shareOf } from '../layout/tally';
+import { cleanerFor } from './cell-habits';
 import { headerIndex, joinedHeader, namesSide } from './layout/header';
 import { bareName, roleNamed, seriesIn } from './layout/names';
 import { lengthOf, shapeOf } from './layout/profile';
@@ -44,6 +45,29 @@ export interface TableOptions {
   width?: number;
 }
 
+function cleaned(sample: Row[]): Row[] {
+  const clean = cleanerFor(sample);
+  return clean ? sample.map((row) => ({ ...row, cells: row.cells.map(clean) })) : sample;
+}
+
+export const hasKeyedOptions = (roles: ColumnRole[]): boolean =>
+  roles.filter((role) => role === 'option').length > 1 &&
+  (roles.includes('answer') || roles.includes('correctMark'));
+
+/** A typed header may have more or fewer names than its rows have cells. Then it may not be over the right ones. */
+function rolesUnder(names: string[], sample: Row[]): ColumnRole[] {
+  const { value: width = 0, share } = commonest(sample.map(({ cells }) => cells.length));
+  const isWider = width > names.length && shareOf(sample, ({ cells }) => cells[width - 1]?.trim()) > 0.5;
+  if (sample.length < 4 || share < 0.8 || (width >= names.length && !isWider))
+    return findRoles(sample, names, names.length);
+  const [named, bare] = [
+    findRoles(sample, names, Math.max(width, names.length)),
+    findRoles(sample, [], width),
+  ];
+  const differs = (role: ColumnRole) => named.indexOf(role) !== bare.indexOf(role);
+  return hasKeyedOptions(bare) && (differs('stem') || (isWider && differs('answer'))) ? bare : named;
+}
+
 export function tableOf(all: Row[], { sheet, width, header = headerIndex(all) }: TableOptions = {}): Table {
   refuseHugeCells(all);
   const above = all[header];
@@ -60,20 +84,15 @@ export function tableOf(all: Row[], { sheet, width, header = headerIndex(all) }:
       );
     return { sheet, rows, cells: 'exported', header, roles };
   }
-  const sample = sampleOf(rows, header);
+  const sample = cleaned(sampleOf(rows, header));
   // A program that was given no names writes 0, 1, 2.
   const isUnnamed = names.filter(Boolean).every((name, at) => name === `${at}`);
-  const roles = findRoles(
-    sample,
-    isUnnamed ? [] : names,
-    width ?? (header < 0 ? usualWidth(sample) : names.length),
-  );
+  const roles =
+    width === undefined && header >= 0 && !isUnnamed
+      ? rolesUnder(names, sample)
+      : findRoles(sample, isUnnamed ? [] : names, width ?? (header < 0 ? usualWidth(sample) : names.length));
   return { sheet, rows, cells: 'plain', header, roles };
 }
-
-export const hasKeyedOptions = ({ roles }: Table): boolean =>
-  roles.filter((role) => role === 'option').length > 1 &&
-  (roles.includes('answer') || roles.includes('correctMark'));
 
 /** A list of students has a header too, but it names neither a question nor an answer. */
 function namesCards(header: Row | undefined, roles: ColumnRole[]): boolean {

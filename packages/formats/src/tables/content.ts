@@ -20,7 +20,8 @@ import { asks } from './layout/profile';
 import { withoutStar } from './marks';
 import { literalItems } from './option-lists';
 import type { Table } from './table';
-import { afterAnswerLabel } from './stated-key';
+import { afterAnswerLabel, keyAtEndOf } from './stated-key';
+import { listedInStem, numbersPickFromStems } from './stem-options';
 import { areVerdicts, initialsOf } from './verdicts';
 
 const MAY_LIST_OPTIONS = /\n.*\n|\bB[.)．、]/s;
@@ -44,6 +45,10 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     table.roles.includes('option') ||
     table.roles.includes('optionList') ||
     (unlistedAnswers.length > 5 && shareOf(unlistedAnswers, (answer) => /^[A-D]$/.test(answer)) > 0.4);
+  const numbersPick = numbersPickFromStems(
+    unlisted.map((entry) => ({ stem: cells.text(entry, 'stem'), answer: cells.text(entry, 'answer') })),
+  );
+  const digitsAreKeys = shareOf(unlistedAnswers, (answer) => /^[A-H0-2][A-H, ]*$/.test(answer)) > 0.9;
   const digitsAreVerdicts = !unlistedAnswers.includes('2') || !unlistedAnswers.includes('0');
   const kinds = new Map<string, KindOfQuestion | undefined>();
   const kindOf = (type: string) =>
@@ -75,9 +80,13 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     );
   }
 
-  return (entry: Entry, stem: string, options: string[], sectionKind?: KindOfQuestion): Attempted => {
-    const answers = cells.answers(entry);
-    const kind = kindOf(cells.text(entry, 'type')) ?? sectionKind ?? usualKind;
+  function read(
+    entry: Entry,
+    stem: string,
+    options: string[],
+    answers: string[],
+    kind?: KindOfQuestion,
+  ): Attempted {
     if (kind !== 'blank' && kind !== 'open' && options[0] && options[1] && options[0] !== options[1])
       return choice(entry, stem, answers, options);
     const listed = options.filter(Boolean);
@@ -101,6 +110,9 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     const inline = exported ? undefined : optionsInStem(stem, answer);
     if (inline && (!answer || byLetters(answer, inline.options)))
       return choice(entry, inline.stem, answers, inline.options);
+    const mayPick = !exported && kind !== 'blank' && (numbersPick || !/^\d/.test(answer));
+    const labelled = mayPick && listedInStem(stem, answer);
+    if (labelled) return choice(entry, labelled.stem, [labelled.key], labelled.options);
     const blanks = cells.all(entry, 'blank').filter(Boolean);
     if (blanks.length > 0) return fillIn(stem, blanks);
     if (exported && kind === 'blank')
@@ -118,9 +130,19 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     answer = spelledOut(answer, kind);
     const gapped = (kind === 'blank' ? stem.replace(NAMED_GAP, '___') : stem).replace(NUMBERED_GAP, '___');
     const attempted = withoutOptions({ stem: gapped, answer, kind, toMarkdown, toPlain });
-    const isKey = /^[A-H]$/.test(answer) || (/^[0-2]$/.test(answer) && /[.。]$/.test(stem) && !asks(stem));
+    const isKey = /^[A-H]$/.test(answer) || (digitsAreKeys && /^[0-2]$/.test(answer) && !asks(stem));
     const lostItsOptions =
       kind === undefined && attempted.content.type !== 'choice' && answersAreKeys && isKey;
     return lostItsOptions ? { ...attempted, problem: notAnOption(answer) } : attempted;
+  }
+
+  return (entry: Entry, stem: string, options: string[], sectionKind?: KindOfQuestion): Attempted => {
+    const answers = cells.answers(entry);
+    const kind = kindOf(cells.text(entry, 'type')) ?? sectionKind ?? usualKind;
+    if (exported || answers.some(Boolean)) return read(entry, stem, options, answers, kind);
+    const inOption = keyAtEndOf(options.at(-1) ?? '');
+    if (inOption) return read(entry, stem, [...options.slice(0, -1), inOption.rest], [inOption.key], kind);
+    const inStem = keyAtEndOf(stem);
+    return read(entry, inStem?.rest ?? stem, options, inStem ? [inStem.key] : answers, kind);
   };
 }

@@ -19,7 +19,7 @@ const TABBED_OPTION = /^[ \t]*\(?[Bb][.)]\t/m;
 
 /** A tab after a number, a letter, a bullet or nothing only indents its line. */
 const INDENTED_LINE = /^ *(?:\(?(?:\d{1,4}|[A-Za-z])[.)]|[^\p{L}\d\s]|o)? *\t[^\t]*$/u;
-const QUOTED_LINE = /^"(?:[^"]|"")*"$/;
+const QUOTED_ROW = /^"(?:[^"]|"")*"$/gm;
 const SENTENCE = /^[^?？"]*(?:[,;] |，)[^?？"]{0,300}[.。!]$/;
 
 /** Rows may differ in their number of options, or break over lines. Prose would have a space after each comma or semicolon. */
@@ -53,11 +53,7 @@ function formOf(text: string, extension: string) {
 
   const { delimiter, hasHeader, evenness } = bestDelimiter(text);
   const isSheet = SHEET.test(extension);
-  if (
-    isSheet &&
-    shareOf(head.split('\n').filter(Boolean), (line) => QUOTED_LINE.test(line)) > 0.8 &&
-    evenness < 0.5
-  )
+  if (isSheet && (head.match(QUOTED_ROW)?.join('').length ?? 0) > 0.7 * head.length && evenness < 0.5)
     return { delimiter: ',', start: 0 };
   const isList = LIST_LINE.test(head);
   if (

@@ -2,6 +2,7 @@
 import type { ImportProblem } from '@aqb/domain';
 
 import { byLetters, byText, disagreeing, NO_ANSWER, notAnOption, samePicks } from '../answers';
+import { shareOf } from '../layout/tally';
 import { answerColumnOf, READ_AS, type AnswerColumn } from './answer-style';
 import { EntryCells, type Entry } from './entries';
 import { isMislettered } from './labels';
@@ -15,8 +16,10 @@ import {
   withoutSigns,
   withoutStar,
 } from './marks';
-import { keyStatedIn } from './stated-key';
+import { byLooseText, keyStatedIn } from './stated-key';
 import { sampleOf, type AnswerStyle, type Table } from './table';
+
+const BY_LETTERS: AnswerColumn = { tidy: String, styles: ['letters'], picks: [] };
 
 function answerColumnsOf(table: Table, cells: EntryCells, sample: Entry[]): AnswerColumn[] {
   const rows = sample.map((entry) => ({
@@ -25,7 +28,7 @@ function answerColumnsOf(table: Table, cells: EntryCells, sample: Entry[]): Answ
     reason: cells.text(entry, 'explanation'),
   }));
   return cells.namesOf('answer').map((name, nth) => {
-    if (table.cells === 'exported') return { tidy: String, styles: ['letters'], picks: [] };
+    if (table.cells === 'exported') return BY_LETTERS;
     const answered = rows
       .map(({ answers, ...rest }) => ({ answer: answers[nth] ?? '', ...rest }))
       .filter(({ answer, options }) => answer && options.filter(Boolean).length > 1);
@@ -56,8 +59,13 @@ export function keyReader(table: Table, cells: EntryCells, sample: Entry[]) {
   const readMarks = markReader(sample.flatMap((entry) => cells.beside(entry, 'correctMark')));
   const sign = keySignOf(sample.map((entry) => cells.options(entry)));
   const look = keyLookOf(sample.map((entry) => cells.optionStyles(entry)));
-
   const isExported = table.cells === 'exported';
+  // Beside a column of keys, a star would give the answer away.
+  const usesStars =
+    !isExported &&
+    columns.length > 0 &&
+    sample.length > 2 &&
+    shareOf(sample, (entry) => cells.options(entry).some(isStarred)) > 0.7;
 
   function picksIn({ tidy, styles }: AnswerColumn, written: string, options: string[]): Key['picks'] {
     const [style = 'letters'] = styles;
@@ -75,7 +83,11 @@ export function keyReader(table: Table, cells: EntryCells, sample: Entry[]) {
     // Among numbers that count options, one that is out of range is a slip, even if an option reads the same.
     const isSlip = !picks && style.startsWith('from') && /^\d$/.test(answer);
     return (
-      picks ?? (isSlip ? null : byText(answer, options)) ?? byLetters(answer, options) ?? notAnOption(written)
+      picks ??
+      (isSlip ? null : byText(answer, options)) ??
+      byLetters(answer, options) ??
+      (isSlip ? null : byLooseText(written, options)) ??
+      notAnOption(written)
     );
   }
 
@@ -96,24 +108,30 @@ export function keyReader(table: Table, cells: EntryCells, sample: Entry[]) {
 
   /** Every place that gives a key must give the same one. */
   function agreedKey(entry: Entry, answers: string[], options: string[], inStem?: string): Key {
-    const read = columns.flatMap((column, nth) =>
-      answers[nth] ? [picksIn(column, answers[nth], options)] : [],
+    const read = answers.flatMap((answer, nth) =>
+      answer ? [picksIn(columns[nth] ?? BY_LETTERS, answer, options)] : [],
     );
     const problems = read.filter((picks): picks is ImportProblem => !Array.isArray(picks));
     const unreadable = problems.find(({ code }) => code !== 'ambiguousAnswer');
     if (unreadable) return { picks: unreadable };
     const marked = readMarks?.(cells.beside(entry, 'correctMark')) ?? [];
     const isMarked = marked.length > 0 && marked.every((at) => options[at]);
-    const readings = [inStem && byLetters(inStem, options), ...read, isMarked && marked].filter((picks) =>
-      Array.isArray(picks),
-    );
+    const starred = usesStars ? placesWhere(options, isStarred) : [];
+    const readings = [
+      inStem && byLetters(inStem, options),
+      ...read,
+      isMarked && marked,
+      starred.length > 0 && starred,
+    ].filter((picks) => Array.isArray(picks));
     const [first] = readings;
-    if (first)
-      return { picks: readings.every((picks) => samePicks(picks, first)) ? first : disagreeing(readings) };
+    if (first) {
+      const picks = readings.every((each) => samePicks(each, first)) ? first : disagreeing(readings);
+      return { picks, options: usesStars ? options.map(withoutStar) : options };
+    }
     return problems[0] ? { picks: problems[0] } : keyInOptions(entry, options);
   }
 
-  const only = columns.length === 1 && !readMarks ? columns[0] : undefined;
+  const only = columns.length === 1 && !readMarks && !usesStars ? columns[0] : undefined;
   return (entry: Entry, answers: string[], options: string[], inStem?: string): Key =>
     only && answers[0] && !inStem
       ? { picks: picksIn(only, answers[0], options) }

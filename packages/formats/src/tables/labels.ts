@@ -23,7 +23,10 @@ export const ALPHABETS = [
 
 const LABEL = /[(（[【]?(?:([\p{L}\d])(?: ?[)）]|[\]】:：、．]|\.(?![A-Za-z]\.)| [-–] )|([①-⑨]))\s*/u;
 const OPENING_LABEL = new RegExp(`^(?:Option )?${LABEL.source}`, 'u');
-const LATER_LABEL = new RegExp(`(?<=[\\s;；|\\u3400-\\u9fff])${LABEL.source}`, 'gu');
+const LATER_LABEL = new RegExp(
+  `(?:(?<=[\\s;；|\\u3400-\\u9fff。])|(?=[(（][B-H2-8][)）]|[②-⑨]))${LABEL.source}`,
+  'gu',
+);
 
 const plainLabel = (label = '') => (/[①-⑨Ａ-ｚ０-９]/.test(label) ? label.normalize('NFKC') : label);
 
@@ -77,7 +80,14 @@ export function splitAtLabels(text: string): string[] | undefined {
     const expected = alphabet[parts.length + 1];
     const end = match.index + match[0].length;
     const isDecimal = /^\d[.:]\d/.test(opening.rest.slice(match.index, end + 1));
-    if (isDecimal || plainLabel(match[1] ?? match[2]) !== (isCapital ? expected?.toUpperCase() : expected))
+    // Without a space before it, a label is written just like the first: `1) f(2)` is one option.
+    const isGlued =
+      /^[(（]/.test(match[0]) && !/^[(（]/.test(text) && /\w/.test(opening.rest[match.index - 1] ?? '');
+    if (
+      isDecimal ||
+      isGlued ||
+      plainLabel(match[1] ?? match[2]) !== (isCapital ? expected?.toUpperCase() : expected)
+    )
       continue;
     parts.push(opening.rest.slice(start, match.index));
     start = end;

@@ -64,5 +64,5 @@ export function tableOfLineRecords(text: string): Table | undefined {
   const records = length && recordsIn(blocksOf(text), length);
   if (!records || records.length < FEWEST_RECORDS) return undefined;
   const table = tableOf(records, { header: -1, width: length });
-  return hasKeyedOptions(table) ? table : undefined;
+  return hasKeyedOptions(table.roles) ? table : undefined;
 }

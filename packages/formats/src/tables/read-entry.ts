@@ -18,6 +18,9 @@ import type { Section } from './sections';
 import { filledCells, type Row, type Table } from './table';
 
 const OWN_NUMBER = /^(?:[\p{L}\p{M}]{1,10}\.?[ \xa0]?)?(\d{1,5})[ \xa0]?(?:[、．)）]|[.:](?!\d))\s*(?=\S)/u;
+const NUMBER_THEN_WORDS = new RegExp(`${OWN_NUMBER.source}\\P{N}{8}`, 'u');
+/** As an exam site prints them before each question: `(单选题, 2分)`. */
+const KIND_AND_POINTS = /^[(（【[]\p{L}{2,3}[题題](?:[,，] ?[\d.]+ ?分)?[)）】\]]\s*(?=\S)/u;
 const ONLY_SIGNS = /^[#*\s-]+$/;
 const UNFIT_TO_SHOW = /^[\da-f-]{20,}$|^[\w-]{20,}$/i;
 
@@ -45,8 +48,11 @@ export function entryReader(table: Table, cells: EntryCells, sampleRows: Row[], 
   const numbers = stems.map((stem) => Number(OWN_NUMBER.exec(stem)?.[1]));
   const stemsAreNumbered =
     !exported &&
-    shareOf(numbers.slice(1), (number, at) => number - 1 === numbers[at]) >= 0.7 &&
+    (shareOf(numbers.slice(1), (number, at) => number - 1 === numbers[at]) >= 0.7 ||
+      (stems.length > 9 && shareOf(stems, (stem) => NUMBER_THEN_WORDS.test(stem)) >= 0.9)) &&
     areTelling(asked.map((entry, at) => stems[at]?.replace(OWN_NUMBER, '') + cells.options(entry).join('')));
+  const stemsNameKinds =
+    !exported && stems.some((stem) => KIND_AND_POINTS.test(stem.replace(OWN_NUMBER, '')));
   const namesPictureFile = (text: string) =>
     shapeOf(text.slice(0, 300)) === 'picture' && !/^(!\[|https?:)/.test(text);
   const optionsArePictures =
@@ -110,6 +116,7 @@ export function entryReader(table: Table, cells: EntryCells, sampleRows: Row[], 
     let stem = cells.text(entry, 'stem');
     const ownNumber = stemsAreNumbered ? OWN_NUMBER.exec(stem) : null;
     if (ownNumber && areTelling([stem.slice(ownNumber[0].length)])) stem = stem.slice(ownNumber[0].length);
+    if (stemsNameKinds) stem = stem.replace(KIND_AND_POINTS, '');
     const shown = readPictures ? readPictures(entry, stem) : undefined;
     let options = cells.options(entry);
     if (optionsArePictures)

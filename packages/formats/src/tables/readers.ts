@@ -55,7 +55,9 @@ const jsonReader: FormatReader = {
   async recognises(file) {
     if (file.zipNames) return false;
     const start = (await file.text()).slice(0, 2_000);
-    const opensAsJson = /^\s*(?:\[\s*)*\{\s*(?:"[^"\n]*"|\w+)\s*:|^\s*\[\s*\[\s*"/.test(start);
+    const opensAsJson = /^\s*(?:\[\s*)*\{\s*(?:"[^"\n]*"|\w+)\s*:|^\s*\[\s*\[\s*"|^\["[^\n]*"?\],?\n\["/.test(
+      start,
+    );
     return (
       opensAsJson ||
       /^(nd)?jsonl?$/.test(file.extension) ||

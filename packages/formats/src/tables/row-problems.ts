@@ -4,6 +4,8 @@ import type { ImportProblem, QuestionContent } from '@aqb/domain';
 import { kindNamed } from '../answers';
 import { shareOf } from '../layout/tally';
 import type { Entry, EntryCells } from './entries';
+import { bareName, roleNamed } from './layout/names';
+import { asks, lengthOf } from './layout/profile';
 import type { Table } from './table';
 
 const OTHER_TYPE =
@@ -14,9 +16,12 @@ const ASKS_TO_LISTEN = /\b(?:listen|hear|audio|video|hör|escuch|écout)|听|聽
 const PICTURE_MARK =
   /(?<![!\w])\[(?:img\]|(?:imagen?|img|picture|figur[ae])[:\s][^\]]{1,80}\](?!\()|图片\])/i;
 const CASE_ID = /^(?:passage|reading)[ _]?id$/i;
-const SAMPLE_OPTION = /^(?:option|choice|answer|选项) ?[a-h1-8]$/i;
+const SAMPLE_OPTION = /^\d?(?:option|choice|answer|选项)[a-h1-8]?$/;
 const BARE_LABEL = /^[A-H][.、．]$/;
 const TOTAL = /^(?:total|sum|summe|gesamt|итого|合计|总计):?$/i;
+/** Under the header may be its names in another language, hints or types. */
+const MOST_HEADER_ROWS = 2;
+const LONGEST_NAME = 20;
 
 export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) {
   const playsIn = (column: number) => (entry: Entry) =>
@@ -28,6 +33,19 @@ export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) 
   const caseIdAt = names.findIndex((name) => CASE_ID.test(name));
   // A column of types may also hold topics, such as "Sorting".
   const namesKinds = sample.some((entry) => kindNamed(cells.text(entry, 'type')));
+  const areAsked = sample.length > 5 && shareOf(sample, (entry) => asks(cells.text(entry, 'stem'))) >= 0.7;
+  const edges = [
+    ...table.rows.slice(table.header + 1, table.header + 1 + MOST_HEADER_ROWS),
+    table.rows.at(-1),
+  ];
+
+  /** Among questions, two bare words at the top or the foot are about the table, and so is "Answers" anywhere. */
+  function onlyDescribes([row]: Entry, stem: string, answer: string): boolean {
+    if (stem.length > LONGEST_NAME || answer.length > LONGEST_NAME) return false;
+    if (row === edges.at(-1) && TOTAL.test(stem)) return /^\d/.test(answer);
+    const isBare = areAsked && !asks(stem) && lengthOf(stem) <= LONGEST_NAME && stem.split(' ').length < 3;
+    return isBare && (edges.includes(row) || roleNamed(bareName(answer)) === 'answer');
+  }
 
   return (
     entry: Entry,
@@ -43,8 +61,7 @@ export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) 
         return { code: 'unsupportedType', type: 'listening' };
     if (stem.includes('[') && PICTURE_MARK.test(stem)) return { code: 'missingFigure' };
     if (caseIdAt >= 0 && /\d/.test(entry[0].cells[caseIdAt] ?? '')) return { code: 'missingPassage' };
-    if (type === 'open' && entry[0] === table.rows.at(-1) && TOTAL.test(stem) && /^\d/.test(referenceAnswer))
-      return { code: 'strayText' };
+    if (type === 'open' && onlyDescribes(entry, stem, referenceAnswer)) return { code: 'strayText' };
     if (type !== 'choice') return undefined;
     if (cells.isCutTooOften(options.length)) return { code: 'brokenOptions' };
     if (
@@ -55,7 +72,7 @@ export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) 
       return { code: 'noOptions' };
     const isSample =
       entry[0] === sample[0]?.[0] &&
-      options.every(({ text }) => SAMPLE_OPTION.test(text)) &&
+      options.every(({ text }) => SAMPLE_OPTION.test(bareName(text))) &&
       !/\n|!\[/.test(stem);
     return isSample ? { code: 'strayText' } : undefined;
   };

@@ -95,6 +95,7 @@ function withStemsApart(
   const optionColumn = longestColumn(below, columns.filter(isVaried));
   const isLabels = (column: number) =>
     shareOf(below, (row) => textAt(row, column)) > 0.9 &&
+    valuesAt(below, column).sort().join() !== '0,1' &&
     (column === tagColumn || column === stemColumn || valuesAt(below, column).length === 1);
   const fits =
     shareOf(counts, (count) => count >= LIMITS.minOptions && count <= LIMITS.maxOptions) >= 0.9 &&

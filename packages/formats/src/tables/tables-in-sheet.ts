@@ -1,6 +1,7 @@
 // Finds the tables in a sheet's rows. There may be several, beside or under one another.
 import { ROWS_PER_SLICE, type Checkpoint } from '../found';
 import { pacedBy } from '../layout/pace';
+import { shareOf } from '../layout/tally';
 import { blackboardTable, isBlackboard } from './blackboard-rows';
 import { tableOf, type TableOptions } from './columns';
 import { isNamedHeader } from './layout/header';
@@ -36,13 +37,25 @@ function sideBySide({ rows, header }: Table, names: string[], stemName: string):
   );
 }
 
-/** The first column of a second table that has no header, and goes on after the first has ended. */
-function startOfLongerTable({ rows, roles, header }: Table): number | undefined {
+/** The first column of a second table that has no header: it asks questions too, or goes on after the first has ended. */
+function startOfSecondTable({ rows, roles, header }: Table): number | undefined {
+  if (header >= 0) return undefined;
+  const sample = sampleOf(rows, header);
+  const [first = 0, second = 0, third] = [...roles.keys()].filter(
+    (column) => shareOf(sample, ({ cells }) => /[?？]\s*$/.test(cells[column]?.slice(-9) ?? '')) >= 0.6,
+  );
+  if (
+    second - first > 1 &&
+    !third &&
+    roles.length - second > 1 &&
+    roles.slice(first, second).includes('answer')
+  )
+    return second - first;
   const last = rows.slice(-FEWEST_PAST_THE_END);
   const start = Math.min(...last.map(({ cells }) => cells.findIndex((cell) => cell.trim())));
   const isPastKey =
     roles.includes('answer') && start > Math.max(roles.indexOf('stem'), roles.indexOf('answer'));
-  return header < 0 && isPastKey && last.every((row) => filledCells(row).length > 1) ? start : undefined;
+  return isPastKey && last.every((row) => filledCells(row).length > 1) ? start : undefined;
 }
 
 /** The rows at which a table starts, with its title or header. */
@@ -104,7 +117,7 @@ export async function tablesIn(
   if (whole.cells === 'exported') return [whole];
   const stacked = unstacked(whole);
   if (stacked) return [tableOf(stacked, { sheet: options.sheet, header: stacked[0]?.line === 0 ? 0 : -1 })];
-  const second = startOfLongerTable(whole);
+  const second = startOfSecondTable(whole);
   const aligned = second === undefined && whole.header < 0 && withKeysAligned(rows);
   if (aligned) return [tableOf(aligned, { ...options, header: -1, width: aligned[0]?.cells.length })];
   if (second === undefined) return tablesUnderHeader(whole, options, checkpoint);

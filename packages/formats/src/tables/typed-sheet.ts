@@ -1,15 +1,16 @@
 // A paper that was pasted into a sheet, a line to a row, is a document and not a table.
 import type { TextStyle } from '../blocks';
-import { shareOf } from '../layout/tally';
-import { labelOf } from '../layout/lines/openings';
-import { fieldNamed } from '../layout/words';
+import { countOf, shareOf } from '../layout/tally';
+import { fieldNamed, OPTION_WORD } from '../layout/words';
 import type { FileContent } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { countLines } from './delimited';
 import { ALPHABETS, labelled, splitAtLabels } from './labels';
-import { filledCells, loneCell, sampleOf, type Row, type Table } from './table';
+import { afterAnswerLabel } from './stated-key';
+import { filledCells, sampleOf, type Row, type Table } from './table';
 
 const LABEL_ALONE = /^[(（]?(\p{L}|\d{1,4})[.)）]?$/u;
+const LABELS_OPTION = new RegExp(`${OPTION_WORD.source}[a-h\\d]$`, 'i');
 const FEWEST_OPTION_STARTS = 0.08;
 const FEWEST_LINES = 8;
 
@@ -18,7 +19,7 @@ function lineOf(row: Row): string {
   const [first = '', ...rest] = filledCells(row).map((cell) => cell.trim());
   const label = LABEL_ALONE.test(first)
     ? first.replace(LABEL_ALONE, '$1.')
-    : first.length < 20 && fieldNamed(first.toLowerCase())
+    : first.length < 20 && (fieldNamed(first.toLowerCase()) || LABELS_OPTION.test(first))
       ? `${first}:`
       : first;
   return [rest.length > 0 ? label : first, ...rest].join(' ');
@@ -30,31 +31,31 @@ function shareOfOptionStarts(sample: Row[]): number {
   return shareOf(labels, (label, at) =>
     ALPHABETS.some(
       ([first, second]) =>
-        label === first && (labels[at + 1] === second || splitAtLabels(loneCell(sample[at] as Row) ?? '')),
+        label === first &&
+        (labels[at + 1] === second || (labels[at - 1] !== first && splitAtLabels(lineOf(sample[at] as Row)))),
     ),
   );
+}
+
+/** A sign beside the text may mark the right option. */
+const isOneLine = (row: Row) =>
+  filledCells(row).filter((cell) => !/^[+*✓✔√]$/.test(cell.trim())).length === 1;
+
+function readsAsPaper(sample: Row[]): boolean {
+  const answers = countOf(sample, (row) => afterAnswerLabel(lineOf(row)) !== undefined);
+  return shareOfOptionStarts(sample) >= FEWEST_OPTION_STARTS || answers >= Math.max(3, sample.length / 10);
 }
 
 function isTyped({ rows, header, roles }: Table): boolean {
   const sample = sampleOf(rows, header);
   if (header >= 0 && roles.includes('stem') && (roles.includes('option') || roles.includes('answer')))
     return false;
-  return (
-    shareOfOptionStarts(sample) >= FEWEST_OPTION_STARTS ||
-    (header < 0 && shareOf(sample, (row) => filledCells(row).length === 1) > 0.9)
-  );
+  return readsAsPaper(sample) || (header < 0 && shareOf(sample, isOneLine) > 0.9);
 }
 
 /** As against a sheet of instructions, which has a line in each row too. */
-export function holdsPaper(table: Table): boolean {
-  const sample = sampleOf(table.rows, table.header);
-  const labelsAnswer = (row: Row) => fieldNamed(labelOf(lineOf(row))?.name ?? '') === 'answer';
-  return (
-    isTyped(table) &&
-    sample.length >= FEWEST_LINES &&
-    (shareOfOptionStarts(sample) >= FEWEST_OPTION_STARTS || shareOf(sample, labelsAnswer) >= 0.1)
-  );
-}
+export const holdsPaper = (table: Table): boolean =>
+  table.rows.length >= FEWEST_LINES && isTyped(table) && readsAsPaper(sampleOf(table.rows, table.header));
 
 /** How the row's longest cell stands out, which may be all that shows the key. */
 function styleOf({ cells, styles }: Row): TextStyle {

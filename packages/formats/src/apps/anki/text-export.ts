@@ -40,7 +40,7 @@ function isBareExport(sample: string): boolean {
   const isAnkis = CLOZE_OPENING.test(sample) || (EDITOR_MARK.test(sample) && !FOREIGN_TAG.test(sample));
   if (!isAnkis || bestDelimiter(sample).hasHeader) return false;
   const rows = tabbedRowsOf(sample);
-  return !isBlackboard(rows) && !hasKeyedOptions(tableOf(rows, { header: -1 }));
+  return !isBlackboard(rows) && !hasKeyedOptions(tableOf(rows, { header: -1 }).roles);
 }
 
 function separatorOf(stated: string | undefined, body: string): string {

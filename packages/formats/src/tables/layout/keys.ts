@@ -5,6 +5,7 @@ import { answerColumnOf } from '../answer-style';
 import { withoutLabels } from '../labels';
 import { isStarred, keyLookOf, keySignOf } from '../marks';
 import { listSplitter } from '../option-lists';
+import { byLooseText } from '../stated-key';
 import type { Row } from '../table';
 import { bareName, roleNamed, saysCorrect } from './names';
 import { assign, fillOf, has, unassigned, withRole, type Column } from './profile';
@@ -24,7 +25,9 @@ export function fitAsKey(column: Column, options: Options, optionNames: string[]
   const usual = answerColumnOf(rows, column.header, optionNames).picks;
   // Beside letters, true or false may be written out.
   const picks = rows.map(({ answer, options }, at) =>
-    usual[at] || /^\d/.test(answer) ? usual[at] : (byLetters(answer, options) ?? byText(answer, options)),
+    usual[at] || /^\d/.test(answer)
+      ? usual[at]
+      : (byLetters(answer, options) ?? byText(answer, options) ?? byLooseText(answer, options)),
   );
   const places = new Set(picks.flatMap((each) => each ?? []));
   const byRow = new Map(rows.map(({ row }, at) => [row, picks[at] ?? null]));
@@ -121,7 +124,7 @@ export function findKey(columns: Column[], optionColumns: Column[], sample: Row[
     optionColumns.length <= 4 &&
     (!!first.named || [first.index - 1, first.index + optionColumns.length].includes(answer.index)) &&
     optionColumns.every(({ repeats }) => repeats < 0.5) &&
-    bareName(first.header).length !== 1 &&
+    bareName(first.header) !== 'a' &&
     shareOf(answer.filled, letterThenText) < 0.2;
   if (isOneMore) assign(optionColumns, 'wrongOption');
   // "Answers" of which most questions have only one are all right answers.

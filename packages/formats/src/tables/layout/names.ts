@@ -8,7 +8,7 @@ export type NamedRole = ColumnRole | 'title' | 'solution';
 const words = (list: string) => new RegExp(list.trim().replace(/\s+/g, '|'));
 
 const CORRECT =
-  words(`correct ^right corret richtig bonne certa esatta gabarito dapandung jawabanbenar kunci dogru poprawn
+  words(`correct groundtruth ^(expected|gold)(answer|output)?$ ^right corret richtig bonne certa esatta gabarito dapandung jawabanbenar kunci dogru poprawn
       σωστ الصحيح spravn juist ^(buena|dobra)$ ^togri duzgun helyes corect oikea правильн верны 正确 正確 正解 正答 정답`);
 
 /** Spelled as `bareName` leaves them. The first that a name holds counts: "question type" is a type. */
@@ -20,7 +20,7 @@ const NAMES: [NamedRole, RegExp][] = [
       puntos puntaje балл ^(nivel|niveau|mucdo|dokho)$ (category|chapter|topic|subject|quiz|user|exam|test)id$
       ^(user|your|my|student|selected|chosen|given)s?(answer|choice|option) ^answered$ answer(start|source|page|time)$
       (times|numberof|total|num)(correct|wrong|incorrect) (correct|wrong)(marks?|scores?|points?|rate|percent) 正确率 次数 (你的|我的|学生|考生)答案
-      (image|img)(alt|caption|credit|width|height|size|position) ^alttext$ shuffle ^daodapan$ ^message
+      (image|img)(alt|caption|credit|width|height|size|position) ^alttext$ shuffle numbering ^daodapan$ ^message
       难度 難度 難易度 分值 分数 得分 选项数 난이도 배점`),
   ],
   [

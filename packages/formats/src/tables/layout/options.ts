@@ -66,7 +66,8 @@ function findList(columns: Column[], stem: Column): boolean {
   const answers = withRole(columns, 'answer');
   const list = [...unassigned(columns), ...(answers.length > 1 ? answers : [])].find((column) => {
     const holdsStem = shareOf(column.cells, (cell, row) => cell.includes(stem.cells[row] || '\0')) > 0.5;
-    if (column.shape === 'number' || fillOf(column) < 0.3 || holdsStem) return false;
+    if (column.shape === 'number' || column.shape === 'picture' || fillOf(column) < 0.3 || holdsStem)
+      return false;
     const options = column.cells.map(listSplitter(column.cells));
     const others = columns.filter((other) => other !== column);
     const isPicked = () =>

@@ -1,10 +1,8 @@
 // Works out what each column is. A name is believed where the cells bear it out, and the cells explain the rest.
-import { optionsInStem } from '../../answers';
 import { shareOf } from '../../layout/tally';
-import { correctMarksAmong } from '../marks';
 import { listSplitter } from '../option-lists';
 import type { ColumnRole, Row } from '../table';
-import { areVerdicts } from '../verdicts';
+import { findBack, ignoreOtherAnswers } from './backs';
 import { namesSide } from './header';
 import { findKey, fitAsKey, marksItsOwnKey, optionsIn } from './keys';
 import { bareName } from './names';
@@ -58,6 +56,19 @@ function assignNamed(columns: Column[]): void {
     } else if (named !== 'option' && named !== 'title' && named !== 'solution') column.role = named;
   }
   assign(withRole(columns, 'reference').slice(1), 'ignored');
+  // An "Answer" that is left empty is for the learner to fill in.
+  if (columns.some(({ named, shape }) => named === 'solution' && shape !== 'empty'))
+    assign(
+      withRole(columns, 'answer').filter(({ shape }) => shape === 'empty'),
+      'ignored',
+    );
+  // The same feedback in every row, such as "Well done", explains nothing.
+  assign(
+    withRole(columns, 'explanation').filter(
+      ({ header, filled }) => /feedback/i.test(header) && filled.length > 5 && new Set(filled).size === 1,
+    ),
+    'ignored',
+  );
   const stems = withRole(columns, 'stem');
   const isAskedElsewhere = unassigned(columns).some(({ asks }) => asks >= 0.3);
   if (isAskedElsewhere || !stems.every(isDetail)) assign(stems.filter(isDetail), undefined);
@@ -106,51 +117,6 @@ function areStray(options: Column[], columns: Column[], sample: Row[]): boolean 
     !withRole(columns, 'answer').some((key) => fitAsKey(key, optionsIn(options)).share >= 0.2) &&
     !marksItsOwnKey(options, sample)
   );
-}
-
-/** The back of a card: the next column that differs from row to row. */
-function findBack(columns: Column[]): void {
-  const [stem] = withRole(columns, 'stem');
-  const isNumbering = ({ counts, index, named }: Column) =>
-    counts && (index === 0 || index < (stem?.index ?? 0) || named === 'reference');
-  const isTopic = (column: Column) =>
-    column.index < (stem?.index ?? 0) &&
-    column.shape === 'text' &&
-    isGrouping(column) &&
-    column.repeats > 0.5 &&
-    !areVerdicts(column.filled);
-  const picksFromStem = ({ shape, cells }: Column) =>
-    shape === 'key' && shareOf(cells, (cell, row) => optionsInStem(stem?.cells[row] ?? '', cell)) > 0.5;
-  const free = unassigned(columns).filter(
-    (column) =>
-      fillOf(column) >= 0.5 && !isNumbering(column) && !isTopic(column) && column.named !== 'option',
-  );
-  const later = free.filter(({ index }) => index > (stem?.index ?? 0));
-  const isFlags = ({ cells, shape }: Column) => shape !== 'key' && !!correctMarksAmong(cells)?.size;
-  const back =
-    free.find(({ named, header }) => named === 'solution' || bareName(header) === 'a') ??
-    free.find(picksFromStem) ??
-    (free.length === 1 && columns.length <= 3 ? free[0] : undefined) ??
-    later.find(
-      (column) =>
-        (column.shape === 'text' && !isGrouping(column)) ||
-        ((stem?.asks ?? 0) >= 0.3 && column.repeats < 0.75) ||
-        isFlags(column) ||
-        areVerdicts(column.filled),
-    );
-  assign([back], 'answer');
-}
-
-/** Beside an answer in words, "Answer id" is no part of it, and "Correct" and "Wrong" count the learner's tries. */
-function ignoreNumbersBesideAnswer(columns: Column[]): void {
-  const worded = withRole(columns, 'answer').find(({ shape }) => shape === 'text');
-  const isAboutIt = ({ index, header, shape }: Column) =>
-    /id$/i.test(header) ? shape !== 'text' : shape === 'number' && index > (worded?.index ?? 0);
-  if (worded)
-    assign(
-      [...withRole(columns, 'answer'), ...withRole(columns, 'wrongOption')].filter(isAboutIt),
-      'ignored',
-    );
 }
 
 const FEWEST_UNEXPLAINED = 4;
@@ -204,7 +170,7 @@ export function findRoles(rows: Row[], names: string[], width: number): ColumnRo
   if (!isRowPerOption && has(columns, 'option', 'optionList')) findKey(columns, options, sample);
   if (!isRowPerOption && areStray(options, columns, sample)) assign(options, 'ignored');
   if (!has(columns, 'answer', 'option', 'optionList', 'blank')) findBack(columns);
-  if (!has(columns, 'option', 'optionList')) ignoreNumbersBesideAnswer(columns);
+  if (!has(columns, 'option', 'optionList')) ignoreOtherAnswers(columns);
   if (isOtherData(columns)) assign(columns.filter(isGuessedPart), undefined);
   findTheRest(columns);
   return columns.map(({ role }) => role ?? 'ignored');

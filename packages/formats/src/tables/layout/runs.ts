@@ -47,7 +47,12 @@ export const isKeyLike = ({ shape, filled, counts }: Column): boolean =>
 export function alikeRuns(columns: Column[], step = 1): Column[][] {
   const runs: Column[][] = [];
   for (const column of unassigned(columns)) {
-    if ((column.counts && column.index === 0) || column.shape === 'link' || isKeyLike(column)) continue;
+    // "Yes" beside "No" is no key.
+    const isOpposed = [-1, 1].some((side) =>
+      areVerdicts(columns.find(({ index }) => index === column.index + side)?.filled ?? []),
+    );
+    const isKey = isKeyLike(column) && !(isOpposed && areVerdicts(column.filled));
+    if ((column.counts && column.index === 0) || column.shape === 'link' || isKey) continue;
     const run = runs.find((each) => each.at(-1)?.index === column.index - step);
     if (run?.slice(-2).some((member) => areAlike(member, column))) run.push(column);
     else runs.push([column]);

@@ -1,0 +1,130 @@
+// Ways of writing a cell or a row that one table keeps to, and another does not have.
+import { expect, it } from 'vitest';
+
+import { briefly } from '../../testing/reading';
+import { AS_CARDS, AS_CHOICES, BANK, csvOf, withoutExplanations } from '../../testing/small-bank';
+
+const HEADER = 'Question,A,B,C,D,Answer';
+const keyedBy = (keyOf) => csvOf(HEADER, (q) => [q.stem, q.options, keyOf(q)]);
+const listedBy = (sign) => csvOf('Question,Options,Answer', (q) => [q.stem, q.options.join(sign), q.right]);
+const inStem = (labels, between = '') =>
+  csvOf('Question,Answer', (q) => [
+    [q.stem, ...q.options.map((option, at) => labels[at] + option)].join(between),
+    labels[q.key].replace(/[() ]/g, ''),
+  ]);
+const rowsOf = (linesOf) => BANK.flatMap(linesOf).join('\n');
+const offered = async (csv) => (await briefly('bank.csv', csv)).filter((line) => !line.startsWith('line '));
+
+it.each([
+  ['a key in words, with its letter', keyedBy((q) => `${q.right} (${q.letter})`)],
+  ['a key in words, with a reason', keyedBy((q) => `${q.right}. Any book will tell you so`)],
+  ['a key after the word for an option', keyedBy((q) => `Option ${q.letter}: ${q.right}`)],
+  [
+    'a key at the end of the question',
+    csvOf('Question,A,B,C,D', (q) => [`${q.stem} Answer: ${q.letter}`, q.options]),
+  ],
+  [
+    'a key at the end of the options',
+    csvOf('Question,A,B,C,D', (q) => [q.stem, `${q.options} Answer: ${q.letter}`]),
+  ],
+  [
+    'a star beside a column of keys',
+    csvOf(HEADER, (q) => [
+      q.stem,
+      q.options.map((option, at) => (at === q.key ? '*' : '') + option),
+      q.letter,
+    ]),
+  ],
+  ['options parted by a tilde', listedBy('~')],
+  ['options parted by several signs', listedBy('&&')],
+  ['options parted by spaces', listedBy('    ')],
+  ['options in the question, in brackets', inStem(['(A)', '(B)', '(C)', '(D)'])],
+  ['options in the question, in circles', inStem([...'①②③④'])],
+  ['options in the question, numbered', inStem(['1) ', '2) ', '3) ', '4) '], ' ')],
+  ['options in the question, in Cyrillic', inStem(['а) ', 'б) ', 'в) ', 'г) '], ' ')],
+  ['a header that lacks the first column', csvOf(HEADER, (q) => [q.at + 1, q.stem, q.options, q.letter])],
+  [
+    'a header that lacks the last column',
+    csvOf(HEADER, (q) => [q.stem, q.options, q.letter, `See page ${q.at}`]),
+  ],
+  ['a header with one name too many', csvOf(`id,${HEADER}`, (q) => [q.stem, q.options, q.letter])],
+  [
+    'a header with one name for all options',
+    csvOf('Question,Options,Answer', (q) => [q.stem, q.options, q.letter]),
+  ],
+  ['single quotes', csvOf('', (q) => [q.stem, ...q.options, q.letter].map((cell) => `'${cell}'`))],
+  [
+    'the kind and points before each question',
+    csvOf(HEADER, (q) => [`(单选题，2分)${q.stem}`, q.options, q.letter]),
+  ],
+  [
+    'a label and a text in each row',
+    rowsOf((q) => [
+      `Question,${q.stem}`,
+      ...q.options.map((option, at) => `Option ${'ABCD'[at]},${option}`),
+      `Answer,${q.letter}`,
+    ]),
+  ],
+  [
+    'a flag beside each option',
+    rowsOf((q) => [`${q.stem},`, ...q.options.map((option, at) => `${option},${+(at === q.key)}`)]),
+  ],
+  [
+    'a whole question in each cell',
+    rowsOf((q) => [
+      `"${q.stem}`,
+      ...q.options.map((option, at) => `${'ABCD'[at]}. ${option}`),
+      `Answer: ${q.letter}"`,
+    ]),
+  ],
+])('reads %s', async (_, csv) => {
+  expect(withoutExplanations(await briefly('bank.csv', csv))).toEqual(AS_CHOICES);
+});
+
+it.each([
+  ['a second header', csvOf('Question,Answer\ntext,string', (q) => [q.stem, q.right])],
+  ['a signature', `${csvOf('Question,Answer', (q) => [q.stem, q.right])}\nPrepared by,The quizmaster`],
+  [
+    'a heading among them',
+    csvOf('Question,Answer', (q) => [(q.at === 4 ? 'Round 2,Answers\n' : '') + q.stem, q.right]),
+  ],
+  ['points before the answer', csvOf('', (q) => [q.stem, 100 * (1 + (q.at % 3)), q.right])],
+  ['a label on each side', csvOf('', (q) => [`Q: ${q.stem}`, `A: ${q.right}`])],
+  ['someone’s answers', csvOf('Question,Answer,Correct answer', (q) => [q.stem, q.wrong[0], q.right])],
+  ['an empty column for answers', csvOf('Question,Answer,Solution', (q) => [q.stem, '', q.right])],
+  ['the same praise in each row', csvOf('Question,Answer,Feedback', (q) => [q.stem, q.right, 'Well done'])],
+  [
+    'a second table beside them',
+    BANK.slice(0, 4)
+      .map((q) => [q.stem, q.right, BANK[q.at + 4].stem, BANK[q.at + 4].right])
+      .join('\n'),
+  ],
+])('reads cards with %s', async (_, csv) => {
+  expect(await offered(csv)).toEqual(AS_CARDS);
+});
+
+it('holds a key that names one option and misspells another', async () => {
+  const csv = `${keyedBy((q) => q.right)}\nGases?,Neon,Argon is one too,Iron,Zinc,Neon. Argon is one tooo`;
+  expect(await offered(csv)).toEqual(AS_CHOICES);
+});
+
+it('takes no key from a survey whose two answers change places', async () => {
+  expect(await offered(csvOf('', (q) => [q.stem, q.at % 2 ? ['Yes', 'No'] : ['No', 'Yes']]))).toEqual([]);
+});
+
+it('holds all keys where they run from B to E', async () => {
+  expect(await offered(keyedBy((q) => 'BCDEE'[q.at % 5]).concat('\nLast?,w,x,y,z,E'))).toEqual([]);
+});
+
+it('does not take a count of statements for one of them', async () => {
+  const csv = csvOf('Question,Answer', (q) => [
+    `How many of these hold? (1) ${q.right} (2) Ice (3) Oil`,
+    1 + (q.at % 3),
+  ]);
+  expect((await briefly('bank.csv', csv)).join()).not.toContain('[');
+});
+
+it('takes off numbers that do not follow each other', async () => {
+  const twice = [...BANK, ...BANK].map((q, at) => `${(at * 7) % 30}. ${q.stem}${at},${q.right}`);
+  expect((await briefly('bank.csv', twice.join('\n')))[1]).toBe(`${BANK[1].stem}1 = Oslo`);
+});
