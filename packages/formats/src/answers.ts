@@ -95,6 +95,31 @@ function onlyMatch(answer: string, options: readonly string[]): number | undefin
   return alike >= 0 && folded.lastIndexOf(wanted ?? '') === alike ? alike : undefined;
 }
 
+const LIST_SEPARATOR = /^(?:\s*[;|,、\n]\s*)+(?:and )?|^ and /;
+
+/** The options that a list names, if it names nothing else. An option may hold a separator itself. */
+function listedIn(answer: string, options: readonly string[]): number[] {
+  const fold = (text: string) =>
+    text
+      .split('\n')
+      .map((line) => foldAnswer(line).replace(/[.。]$/, ''))
+      .join('\n');
+  if (!/[;；|,，、\n]| and /.test(answer)) return [];
+  const folded = options.map(fold);
+  const positions: number[] = [];
+  for (let rest = fold(answer); rest && positions.length <= options.length;) {
+    const fits = (text: string) =>
+      text &&
+      rest.startsWith(text) &&
+      (rest === text || LIST_SEPARATOR.test(rest.slice(text.length).replace(/^\./, '')));
+    const [longest] = folded.filter(fits).sort((left, right) => right.length - left.length);
+    if (!longest || folded.indexOf(longest) !== folded.lastIndexOf(longest)) return [];
+    positions.push(folded.indexOf(longest));
+    rest = rest.slice(longest.length).replace(/^\./, '').replace(LIST_SEPARATOR, '');
+  }
+  return positions;
+}
+
 const LETTER_THEN_TEXT = /^[(（]?([A-Za-z])(?:[.)）:：、．，,。]|\s[-–—]|\s?(?=[(（]))\s*(\S[^]*)$/;
 
 /** An answer such as `B. Jupiter`, cut into the option's position and what follows the letter. */
@@ -117,19 +142,7 @@ export function byText(answer: string, options: readonly string[]): Picks {
   if (lettered && onlyMatch(lettered.rest.replace(/^[(（](.*)[)）]$/, '$1'), options) === lettered.position) {
     return [lettered.position];
   }
-  // An option may hold one of the separators itself.
-  for (const separator of [/\n/, /[;；|\n]/, /[;；|\n,，、]/]) {
-    const parts = separator.test(answer) ? splitAnswers(answer, separator) : [];
-    const isList = parts.length > 1 && parts.length <= options.length;
-    const picks =
-      isList &&
-      within(
-        parts.map((part) => onlyMatch(part, options) ?? -1),
-        options,
-      );
-    if (picks) return picks;
-  }
-  return null;
+  return within(listedIn(answer, options), options);
 }
 
 export const samePicks = (left: Picks, right: Picks): boolean =>
@@ -172,7 +185,7 @@ export function asksForTruth(stem: string): boolean {
   return first !== undefined && truthOf(first, true) === true && truthOf(second, true) === false;
 }
 
-const BETWEEN_BLANKS = [/[;；]/, /\n/, /[,，]/, /、/, /[|｜]/];
+const BETWEEN_BLANKS = [/[;；]/, /\n/, /[,，]/, /、/, /[|｜]/, / [/–-] /, / (?:and|und|et|y|e|và|dan|и) /];
 
 const BLANK_NUMBER = /(?:^|[\s;；])(?:第[\d一二三四五六七八九十]{1,2}空[:：]?|[(（]\d{1,2}[)）]|[①-⑳])/;
 

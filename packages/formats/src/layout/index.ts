@@ -18,6 +18,7 @@ import { dropOptionFurniture } from './entries/option-furniture';
 import { applyKey } from './entries/pairing';
 import { questionOf } from './entries/question';
 import { moveSignOffs } from './entries/sign-offs';
+import { forgiveSlips } from './entries/relettering';
 import { strayDrafts } from './entries/stray';
 import { readVerdicts } from './entries/verdicts';
 import type { Layout, LineCorrection, SourceLine } from './layout';
@@ -83,6 +84,7 @@ export async function readBlocks(
   await dropBoilerplate(entries, each);
   await dropOptionFurniture(entries, writer, each);
   await takeRunInOptions(entries, each);
+  forgiveSlips(entries);
   const preface = lines.slice(0, TITLE_LINES).filter(({ line }) => line < (entries[0]?.lines[0]?.line ?? 0));
   moveLeadingKeys(entries, preface);
   await takeUnlabelledKeys(entries, preface, each);

@@ -50,6 +50,17 @@ describe('labels of options', () => {
     ).toEqual(READ);
   });
 
+  it('reads signs that close each line in mirror image', async () => {
+    const framed = (signs, text) => `${signs} ${text} ${[...signs].reverse().join('')}`;
+    expect(
+      await read((stem, options, right) =>
+        [framed('%#', stem), ...options.map((text, at) => framed(at === right ? '%@' : '%$', text))].join(
+          '\n',
+        ),
+      ),
+    ).toEqual(READ);
+  });
+
   it('reads three usual signs as a notation', async () => {
     expect(
       await read(
@@ -69,6 +80,15 @@ describe('what leads up to a key', () => {
     expect(
       await read(
         (stem, options, right, number) => `${number}. ${stem}\n${lettered(options)}\n${keyOf(right, number)}`,
+      ),
+    ).toEqual(READ);
+  });
+
+  it('may run on from the last option', async () => {
+    expect(
+      await read(
+        (stem, options, right, number) =>
+          `${number}. ${stem}\n${lettered(options)} - RÄTT VAL ${'ABC'[right]}`,
       ),
     ).toEqual(READ);
   });
@@ -115,6 +135,47 @@ describe('options with no labels, under stems with no numbers', () => {
     );
     expect(all[6]).not.toMatch(/\*See the list/);
   });
+});
+
+it('reads a key of digits under a heading that it does not know', async () => {
+  const paper = [...BANK, ...BANK].map(([stem, options], at) => `${at + 1}. ${stem}\n${lettered(options)}`);
+  const key = [...BANK, ...BANK].map(([, , right], at) => `${at + 1} - ${right + 1}`);
+  expect(await briefly('quiz.txt', [...paper, '', 'Ratkaisut', ...key].join('\n'))).toEqual([
+    ...READ,
+    ...READ,
+  ]);
+});
+
+it.each([
+  ['not the key', 'A', READ[1]],
+  ['the key', 'B', expect.stringMatching(/letter is missing, doubled/)],
+])('weighs a doubled letter that is %s', async (_, key, expected) => {
+  const all = await read((stem, options, right, number) =>
+    number === 2
+      ? `2. ${stem}\n${lettered(options).replace('C)', 'B)')}\nAnswer: ${key}`
+      : `${number}. ${stem}\n${lettered(options)}\nAnswer: ${'ABC'[right]}`,
+  );
+  expect(all[1]).toEqual(expected);
+});
+
+it.each([
+  ['a verdict for each', 'a) Đúng b) Sai c) Đúng', '[*tin, hard / oak / *lead]'],
+  ['verdicts run together', 'VFV', '[*tin, hard / oak / *lead]'],
+  ['their texts, which hold commas', 'tin, hard, lead', '[*tin, hard / oak / *lead]'],
+  ['a text with a remark', 'lead - it is heavy', '[tin, hard / oak / *lead] // it is heavy'],
+])('picks options by %s', async (_, answer, expected) => {
+  expect(await briefly('quiz.txt', `1. Metals?\na) tin, hard\nb) oak\nc) lead\nAnswer: ${answer}`)).toEqual([
+    `Metals? ${expected}`,
+  ]);
+});
+
+it('pairs gaps with a key that lists its words on one line', async () => {
+  expect(
+    await briefly(
+      'quiz.txt',
+      '1. A ___ purrs.\n2. A ___ barks.\n3. A ___ moos.\nAnswers: 1. cat 2. dog 3. cow',
+    ),
+  ).toEqual(['A ___ purrs. {cat}', 'A ___ barks. {dog}', 'A ___ moos. {cow}']);
 });
 
 it('keeps the number that starts one stem among stems with none', async () => {

@@ -14,18 +14,20 @@ const RIGHT = [
   'correct|right|model|reference|sample|suggested|accepted|best|richtige|korrekte|bonnes?|правильны[йе]|верны[йе]|',
   "правильна|doğru|kunci|poprawna|prawidłowa|správná|juiste?|helyes|to'g'ri|σωστή|正确|正確|参考|參考|标准|標準|试题|सही",
 ].join('');
-const RIGHT_AFTER = 'corr?ec?t[ae]?s?|corretta|esatta|certa|đúng|benar|الصحيحة|صحیح|נכונה';
+const RIGHT_AFTER = 'corr?ec?t[ae]?s?|corrett[ae]|esatta|certa|đúng|benar|الصحيحة|صحیح|נכונה';
 
 export const ANSWER_LABEL = whole(
-  `(?:(?:the|la|die|a) )?(?:(?:${RIGHT}) ?)?(?:${ANSWER_NOUN})(?: (?:${RIGHT_AFTER}))?(?: ?(?:is|are|es|est|ist|é|là|是|为|為|は))?`,
+  `(?:(?:the|las?|les?|die|as?) )?(?:(?:${RIGHT}) ?)?(?:${ANSWER_NOUN})(?: (?:${RIGHT_AFTER}))?(?: ?(?:is|are|es|son|est|sont|ist|lautet|é|são|è|sono|to|là|是|为|為|は))?`,
   `(?:the )?(?:${RIGHT}) (?:options?|choices?)(?: is| are)?|(?:alternativa|opción|opção) (?:${RIGHT_AFTER})`,
   'ans|answer key|resp|risp|rép|odp|rp?ta|отв|答|답|正确选项|参考要点|答案要点|blanks|back',
 );
+/** In a label that tells the right answer from one that somebody gave. */
+export const RIGHT_WORD = within(RIGHT, RIGHT_AFTER);
 /** These name the answer only where what follows names an option. */
 export const MAYBE_ANSWER_LABEL = whole('correct|key|right|richtig|correct[ao]|corret[ao]|kunci|chọn|đa|r');
 
 const EXPLANATION_LABEL = whole(
-  '(?:(?:overall|detailed|answer) )?(?:explanations?(?:/reference)?|rationales?|justification)|reason(?:ing)?|feedback|why',
+  '(?:(?:overall|detailed|answer) )?(?:explanations?(?:/reference)?|rationales?|justification)|reason(?:ing)?|feedback|why|retroalimentación',
   'erklärung|erläuterung|begründung|explication|explicación|explicação|justificación|justificativa|comentários?',
   'spiegazione|пояснение|объяснение|обоснование|пояснення|giải thích|pembahasan|penjelasan|açıklama|wyjaśnienie',
   '(?:答案|试题|试卷|题目|参考)?(?:解析|详解|解释|分析)|詳解|解説|해설|풀이|الشرح',
@@ -84,7 +86,7 @@ export const OPTION_WORD = /^(?:option|choice|opción|opção|вариант|选
 
 /** Options that every question of a file may have. */
 export const STOCK_OPTION = within(
-  '^(?:true|false|yes|no)$|^(?:none|all|both|neither)\\b|^(?:ningun|nenhum|tod[ao]s|aucun|keine|tất cả|все |нет )|^以上',
+  '^(?:true|false|yes|no)$|^(?:none|all|both|neither)\\b|^(?:ningun|nenhum|nessun|tutt[ei] |żadn|wszystk|hepsi|hiçbiri|semua |alle |tou[ts]|ни один|tod[ao]s|aucun|keine|tất cả|все |нет )|^以上',
 );
 
 export const CHAPTER_WORD = whole(
@@ -116,7 +118,10 @@ export const FIRST = within(
 
 /** What a web page prints above options. */
 export const SELECT_ONE = whole(
-  '(?:select|choose) one(?: or more)?:?|selecci?one una:?|escolha uma(?: opção)?:?|выберите один ответ:?',
+  '(?:select|choose) one(?: or more)?:?|selecci?one una(?: o más de una)?:?|escolha uma(?: opção| ou mais)?:?',
+  'выберите один (?:ответ|или несколько ответов):?|scegli (?:un.alternativa|una o più alternative):?',
+  'veuillez choisir (?:au moins )?une réponse[ .:]*|wählen sie eine (?:antwort|oder mehrere antworten):?',
+  'wybierz (?:jedną odpowiedź|wszystkie poprawne):?|chọn (?:một|câu trả lời đúng)(?: hoặc nhiều hơn)?:?',
 );
 
 export const POINTS =

@@ -8,6 +8,8 @@ import { asks } from './asking';
 /** Shares of a file's drafts. */
 const TROUBLED = 0.2;
 const MOSTLY_HELD = 0.75;
+/** An author may answer only some questions. Still fewer answers are more likely chance. */
+const NEARLY_ALL_HELD = 0.85;
 const TOO_MANY_FOR_GUESSES = 0.35;
 /** In a file with fewer, a share says little. */
 const FEWEST_DRAFTS = 6;
@@ -45,9 +47,10 @@ export function isTroubled(drafts: readonly FoundQuestion[]): boolean {
 /** Gives a test of the draft at a place. `isCut` says that the drafts were cut out of running text. */
 export function suspicionFor(drafts: readonly FoundQuestion[], isCut: boolean): (at: number) => boolean {
   const questions = questionsAmong(drafts);
-  const isMostlyHeld =
-    questions.length >= FEWEST_MOSTLY_HELD && shareOf(questions, ({ problem }) => problem) > MOSTLY_HELD;
   const isBadlyCut = isTroubled(drafts);
+  const isMostlyHeld =
+    questions.length >= FEWEST_MOSTLY_HELD &&
+    shareOf(questions, ({ problem }) => problem) > (isBadlyCut ? MOSTLY_HELD : NEARLY_ALL_HELD);
   const doubtsAll = isMostlyHeld || (isCut && isBadlyCut);
   // Beside choice questions that lack their keys, what looks like a question over its answer may be those keys.
   const isLacking = (found: FoundQuestion) =>

@@ -1,12 +1,12 @@
 // What a bad cut leaves behind in a question. Sound questions have each of these too, now and then.
-import type { LooseQuestion } from '@aqb/domain';
+import { type LooseQuestion, optionLetter } from '@aqb/domain';
 
+import { truthOf } from '../answers';
 import type { FoundQuestion } from '../found';
 import { commonest, countOf, shareOf } from '../layout/tally';
 import { holdsAskingLine } from './asking';
 import { listsOptions, prose } from './signs';
 
-const LONGEST_VERDICT = 12;
 /** Another option's letter, which is neither an initial nor one of "both a) and b)". */
 const LETTER_INSIDE =
   /^[a-h]\\?\) |(?<!,|\([^)]{0,40}|[a-h]\) \S{1,3})\s(?:[b-hB-H]\)|[b-h]\.) (?!\S{1,3} [a-h]\))\p{L}/u;
@@ -44,7 +44,8 @@ export function usualIn(sample: readonly FoundQuestion[]): Usual {
 type Test = (question: LooseQuestion, usual: Usual, found: FoundQuestion) => unknown;
 
 const hasFewerOptions: Test = ({ options }, { optionCount = 0 }) => {
-  const isTrueOrFalse = options.length === 2 && options.every(({ text }) => text.length <= LONGEST_VERDICT);
+  const isTrueOrFalse =
+    options.length === 2 && options.every(({ text }) => truthOf(text, true) !== undefined);
   return options.length > 0 && options.length < optionCount && !isTrueOrFalse;
 };
 
@@ -53,13 +54,23 @@ const hasMoreOptions: Test = ({ options, correctKeys }, { optionCount = Infinity
   options.length > optionCount && correctKeys.length === 1;
 
 const hasOptionsOfTwo: Test = ({ options }, { optionCount = Infinity, isEven }) =>
-  isEven && options.length >= 2 * optionCount;
+  isEven && options.length >= 2 * Math.max(optionCount, 4);
 
 /** Options that have no letters cannot show that one is missing or spare. */
 const hasOtherBareOptions: Test = (question, usual, found) =>
   found.isGuessed &&
   usual.isEven &&
   (hasFewerOptions(question, usual, found) || hasMoreOptions(question, usual, found));
+
+/** What follows the options starts with the label of one more. */
+const explainsWithOption: Test = (question, usual, found) => {
+  const count = question.options.length;
+  const [, label = ''] = /^\(?([A-Ha-h\d①-⑧])(?:\\?[.)、．]|(?<=[①-⑧]))/.exec(question.explanation) ?? [];
+  return (
+    hasFewerOptions(question, usual, found) &&
+    [optionLetter(count), `${count + 1}`].includes(label.normalize('NFKC').toUpperCase())
+  );
+};
 
 const hasLongOption: Test = ({ options }) => {
   const lengths = options.map(({ text }) => (/!\[|```/.test(text) ? 0 : text.length));
@@ -97,7 +108,8 @@ export interface Trait {
 }
 
 export const TRAITS: Trait[] = [
-  { has: hasFewerOptions, weight: 2, alone: 3 },
+  { has: hasFewerOptions, weight: 2 },
+  { has: explainsWithOption, weight: 1 },
   { has: hasMoreOptions, weight: 1 },
   { has: hasOptionsOfTwo, weight: 3 },
   { has: hasOtherBareOptions, weight: 2 },

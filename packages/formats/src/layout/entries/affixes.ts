@@ -1,5 +1,6 @@
 // Learns what a file writes before or after its options that is no part of them: `!!!`, `Most voted`, or `(T)` and `(F)`.
 import { truthOf } from '../../answers';
+import { vocabularyOf } from '../../truth-words';
 import type { Affix } from '../layout';
 import { sliced, type Styled, trimmed } from '../lines/styled';
 import { addTo, areTelling, commonest, groupsOf, shareOf } from '../tally';
@@ -59,10 +60,10 @@ function pairAmong(
       ([first, second]) =>
         shareOf(options, (each) => isMadeFor(first, each) !== isMadeFor(second, each)) > 0.95,
     );
-  const saysRight = ({ text }: Candidate) => {
-    const word = text.replace(/[^\p{L}\d]/gu, '');
-    return Number(truthOf(word, true) ?? Number(word) > 0);
-  };
+  const wordOf = ({ text }: Candidate) => text.replace(/[^\p{L}\d]/gu, '').toLowerCase();
+  const vocabulary = vocabularyOf(pair?.map(wordOf) ?? []);
+  const saysRight = (each: Candidate) =>
+    Number(vocabulary?.get(wordOf(each)) ?? truthOf(wordOf(each), true) ?? Number(wordOf(each)) > 0);
   return (
     pair &&
     [...pair].sort(

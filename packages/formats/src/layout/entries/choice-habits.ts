@@ -6,7 +6,7 @@ import type { FieldWriter } from '../lines/writer';
 import { paragraphsOf } from '../paragraphs';
 import { commonest, countOf, shareOf } from '../tally';
 import { affixesOf } from './affixes';
-import { plainOptionsIn } from './below-stem';
+import { plainOptionsIn } from './plain-options';
 import { choicesOfOptions, type Entry, isUnanswered, type Option, statedAnswerOf, textOf } from './entry';
 import { keyAtEnd, keyInBrackets } from './in-stem';
 import { keyMarksOf, type Marked, markedOf, setApartBy, TICK } from './marks';

@@ -21,7 +21,7 @@ import { CONCLUSION } from '../words';
 import { withoutAffixes } from './affixes';
 import type { Option } from './entry';
 import { keyAtEnd, keyInBrackets } from './in-stem';
-import { type Marked, markedOf, setApartBy, STAR, TICK } from './marks';
+import { type Marked, markedOf, NOT, setApartBy, STAR, TICK } from './marks';
 import { type Choice, pickedBy } from './picks';
 
 export interface ChoiceParts {
@@ -67,6 +67,16 @@ function markedReadings(marked: Marked[], keyMarks: readonly string[]): number[]
   return readings
     .filter((reading) => reading === first || isRival(reading))
     .flatMap(({ picks }) => byColour(picks, marked));
+}
+
+/** An author who marks keys may now and then take another pen. Beside green, red is a wrong pick. */
+function otherMarkings(marked: Marked[], keyMarks: readonly string[]): number[][] {
+  const isPen = (mark: string) =>
+    /^(?:bold|underline|\w+ (?:text|highlight))$/.test(mark) &&
+    !keyMarks.includes(NOT + mark) &&
+    !(mark.startsWith('red') && keyMarks.some((key) => key.startsWith('green')));
+  const pens = [...new Set(marked.flatMap(({ marks }) => [...marks]))].filter(isPen);
+  return pens.map((mark) => setApartBy(mark, marked) ?? []).filter(({ length }) => length === 1);
 }
 
 /** A look that the stem has too is only that of the whole question. */
@@ -160,6 +170,8 @@ export function choiceIn(
         keyMarks.filter((mark) => mark !== STAR),
       ),
     );
+  if (readings.length === 0 && !problem && keyMarks.length > 0)
+    readings.push(...otherMarkings(marked, keyMarks));
   if (readings.length === 0 && !problem && habits.severalRight && areAllMarked(marked, stem, keyMarks[0]))
     readings.push([...options.keys()]);
   if (readings.length === 0 && !problem) readings.push(...concluded(explanation.text, choices));

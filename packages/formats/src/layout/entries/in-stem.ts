@@ -117,7 +117,7 @@ export function gapsInSquareBrackets(stem: Styled): FilledGaps | undefined {
   );
 }
 
-/** Words that are underlined or coloured. In a section of fill-ins, also those in bold or in brackets. */
+/** Words that are underlined, coloured or between underscores. In a section of fill-ins, also those in bold or in brackets. */
 export function filledGaps(stem: Styled, isFillIn: boolean): FilledGaps | undefined {
   const shared = sharedLook(stem);
   for (const mask of [UNDERLINE, COLOR | HIGHLIGHT, ...(isFillIn ? [BOLD] : [])]) {
@@ -139,10 +139,12 @@ export function filledGaps(stem: Styled, isFillIn: boolean): FilledGaps | undefi
         stem: { text: filled.stem.text.replace(/(?<!_)_{3,}(?: ?_+)*/g, '___'), looks: '' },
       };
   }
-  const matches =
-    isFillIn && !/(?<!_)_{3,}[\s，。、,.]/.test(stem.text.replace(FILLED_GAP, ''))
-      ? [...stem.text.matchAll(FILLED_GAP)]
-      : [];
+  const hasEmptyGap = /(?<!_)_{3,}[\s，。、,.]/.test(stem.text.replace(FILLED_GAP, ''));
+  const matches = hasEmptyGap
+    ? []
+    : [...stem.text.matchAll(FILLED_GAP)].filter(
+        ([written]) => isFillIn || /^_{3,}[^\s_](?:.*\S)?___$/.test(written),
+      );
   const gaps = matches.map(({ index, 0: written, 1: underlined, 2: bracketed }) => ({
     from: index,
     length: written.length,

@@ -111,6 +111,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
       return { ...keyEntryOf(entry, title), twin: entry };
     const givesKey = stem
       ? isBareKey(stem) ||
+        (/^\d$/.test(stem) && asked.stem.length + asked.options.length > 2) ||
         (entry.options.length === 0 &&
           isUnanswered(asked) &&
           /^\p{L}\s/u.test(stem) &&

@@ -2,6 +2,7 @@
 import { foldAnswer, optionLetter } from '@aqb/domain';
 
 import { byText, isOrder } from '../../answers';
+import { VOCABULARIES } from '../../truth-words';
 import { asLatin, CIRCLED, circledValue, LETTERS, narrowed } from '../lines/alphabets';
 import { type Line, restOf } from '../lines/line';
 
@@ -88,7 +89,10 @@ function leadingLabels(text: string, choices: readonly Choice[]): { picks: numbe
   return readings;
 }
 
-const bare = (text: string) => foldAnswer(text.replace(/[`*]/g, '')).replace(/[.。;；]$/, '');
+const bare = (text: string) =>
+  foldAnswer(text.replace(/[`*]/g, ''))
+    .replace(/[.。;；]$/, '')
+    .replace(/^['"«“] ?(.*?) ?['"»”]$/, '$1');
 
 /** What follows an option's own text, if the text starts with it. */
 function afterText(text: string, option: string): string | undefined {
@@ -122,14 +126,23 @@ export function answersEachPart(answer: string, choices: readonly Choice[]): boo
 }
 
 const SAYS_WRONG = /^\W{0,3}(?:项|选项)?(?:(?:is|are) )?(?:wrong|incorrect|not\b|错|不)/i;
-const KEY_AT_ONCE = /^[^\p{L}\d]{0,3}(?:(?:and|or|或)\s*)?\(?[A-H]{1,8}(?:[^\s\p{L}\d'’-]|$)/u;
+const KEY_AT_ONCE = /^[^\p{L}\d]{0,3}(?:(?:and|or|或)\s*)?\(?([A-H]{1,8})(?:[^\s\p{L}\d'’-]|$)/u;
 const KEY_IN_REMARK = /(?:\b(?:or|maybe|be|is)|[→>或]) ?([A-H])(?=\W*$| ?[→>])/g;
 const KEY_IN_LIST = /(?:^|[,;，；] ?)\(?([A-H])(?:[.)、]| -) ?(?=\S)/gm;
 
 /** Whether what follows a key takes it back, or adds to it. A remark that goes through every option does neither. */
 function namesOthers(rest: string, picks: readonly number[], choices: readonly Choice[]): boolean {
   const [firstLine = ''] = rest.split('\n', 1);
-  if (KEY_AT_ONCE.test(firstLine) || /^(?:is|are) (?:wrong|incorrect)/.test(firstLine)) return true;
+  const [...letters] = KEY_AT_ONCE.exec(firstLine)?.[1] ?? '';
+  // A run of capitals that takes in the key itself, or a letter of no option, is an abbreviation.
+  const isKey = (letter: string) =>
+    positionOf(letter, choices) >= 0 && !picks.includes(positionOf(letter, choices));
+  if (
+    letters.length === 1 ||
+    (letters.length > 1 && letters.every(isKey)) ||
+    /^(?:is|are) (?:wrong|incorrect)/.test(firstLine)
+  )
+    return true;
   const namedBy = (pattern: RegExp, text: string) =>
     [...text.matchAll(pattern)]
       .filter(
@@ -194,6 +207,33 @@ function byLabels(answer: string, choices: readonly Choice[]): Picked | undefine
   return undefined;
 }
 
+const VERDICT_OF_OPTION = /(?:\(?(?:[a-h]|\d)(?:[).:]\s*|\s*[-–]\s*|\s+))?([\p{L}√×✓✗]+)/gu;
+
+/** `a) true, b) false` or `TFFT` gives a verdict for each option. */
+function byVerdicts(answer: string, count: number): number[] | undefined {
+  const words = [...answer.slice(0, 200).matchAll(VERDICT_OF_OPTION)].map(([, word = '']) => word);
+  const verdicts = words.length === 1 && /^\P{Ll}+$/u.test(answer) ? [...(words[0] ?? '')] : words;
+  const says = count > 2 && verdicts.length === count ? verdicts.map((word) => word.toLowerCase()) : [];
+  const vocabulary = VOCABULARIES.find((known) => says.length > 0 && says.every((word) => known.has(word)));
+  const picks = says.flatMap((word, at) => (vocabulary?.get(word) ? at : []));
+  return picks.length > 0 ? picks : undefined;
+}
+
+/** `Jupiter - it is the largest`: an option's text, and then a remark that names no other. */
+function byOpeningText(answer: string, texts: readonly string[]): Picked | undefined {
+  const [picked, other] = texts.flatMap((text, at) => {
+    const remark = /^(?:\.? [-–—] |\. (?=\p{Lu})|: |。| ?(?=[(（]))(.{3}[^]*)/u.exec(
+      afterText(answer, text) ?? '',
+    )?.[1];
+    return remark ? { picks: [at], rest: remark } : [];
+  });
+  const isSure =
+    picked &&
+    !other &&
+    !texts.some((text) => afterText(picked.rest.replace(/^\((?:or )?/, ''), text) !== undefined);
+  return isSure ? picked : undefined;
+}
+
 /** Nothing, rather than a guess. */
 export function pickedBy(answer: string, choices: readonly Choice[]): Picked | undefined {
   // By far the commonest answer.
@@ -216,9 +256,13 @@ export function pickedBy(answer: string, choices: readonly Choice[]): Picked | u
   }
   const whole = worded(answer);
   if (whole) return { picks: whole, rest: '' };
+  const judged = byVerdicts(firstLine, choices.length);
+  if (judged) return { picks: judged, rest: answer.slice(firstLine.length).trim() };
   const alone = !labelled && firstLine !== answer ? byLabels(firstLine, choices) : undefined;
   // Below a whole key, each option may be discussed under its letter.
   const isDiscussed = alone?.rest === '' && /[,、]/.test(firstLine);
   const opening = isDiscussed ? alone.picks : !labelled && firstLine !== answer && worded(firstLine.trim());
-  return opening ? { picks: opening, rest: answer.slice(firstLine.length).trim() } : labelled;
+  return opening
+    ? { picks: opening, rest: answer.slice(firstLine.length).trim() }
+    : (labelled ?? byOpeningText(answer, texts));
 }

@@ -12,11 +12,12 @@ import { isAside, type Line, restOf } from '../lines/line';
 import type { FieldWriter } from '../lines/writer';
 import { BARE } from '../structure/bare-lists';
 import { fieldNamed } from '../words';
-import { optionsInLine, plainOptionsIn, unlabelledAnswerIn } from './below-stem';
+import { optionsInLine, plainOptionsIn } from './plain-options';
 import { choiceIn } from './choice';
 import { choicesOfOptions, type Entry, type Option, textOf, valueOf } from './entry';
 import { takeFloatingPictures } from './figures';
 import { answersEachPart, pickedBy } from './picks';
+import { unlabelledAnswerIn } from './unlabelled-answer';
 import { openingTruthOf, writtenIn } from './written';
 
 interface Reading {
@@ -58,6 +59,8 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
       writer,
     );
 
+  /** A letter or a mark does not show that bare lines were parted into the right options. */
+  const namesByText = answers.length > 0 && !/^[A-H]+$/i.test(answers[0]?.text ?? '');
   const takeKeyFromSolution = (own: Option[]) => {
     const isKey =
       entry.isSolved === true &&
@@ -72,7 +75,7 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     const choices = choicesOfOptions(options);
     const isSolution = takeKeyFromSolution(options);
     const attempted = choice(entry.stem, options);
-    attempted.isGuessed = options[0]?.head.list?.family === BARE && answers.length === 0;
+    attempted.isGuessed = options[0]?.head.list?.family === BARE && !namesByText;
     const answer = answers[0]?.text ?? (entry.isSolved ? explanation.text : '');
     if (attempted.problem === NO_ANSWER && habits.listsAreAnswers && !answer) {
       const stem = [...entry.stem, ...asLines(options), ...entry.after];
@@ -101,20 +104,17 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     const isSolution = takeKeyFromSolution(plain.options);
     const attempted = choice(plain.stem, plain.options);
     const areVerdicts = plain.options.every(({ lines }) => truthOf(textOf(lines), false) !== undefined);
-    const isLettered = /^[A-H]+$/i.test(answers[0]?.text ?? '');
     const isPicked =
       !attempted.problem &&
       kind !== 'open' &&
-      (plain.areBare
-        ? (answers.length > 0 && !isLettered) || areVerdicts
-        : answers.length > 0 || !habits.unlabelledAnswers);
+      (plain.areBare ? namesByText || areVerdicts : answers.length > 0 || !habits.unlabelledAnswers);
     if (
       isPicked ||
       (habits.plainOptions &&
         (attempted.problem?.code !== 'notAnOption' || (answers[0]?.text.length ?? 0) < 20))
     ) {
       for (const { head } of plain.options) head.role = 'option';
-      attempted.isGuessed = plain.areBare && (isSolution || answers.length === 0);
+      attempted.isGuessed = plain.areBare && (isSolution || !namesByText);
       return { attempted, isSolution, after: [...plain.after, ...entry.after] };
     }
   }

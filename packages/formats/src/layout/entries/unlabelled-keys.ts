@@ -2,11 +2,11 @@
 import { narrowed } from '../lines/alphabets';
 import { type Line, partOf } from '../lines/line';
 import type { Each } from '../pace';
-import { isBareKey } from '../structure/key-lines';
+import { keysAt, leadAmong } from '../structure/key-leads';
 import { commonest, sampleOf, shareOf } from '../tally';
 import { ALWAYS, FIRST, KEY_WORD } from '../words';
-import { plainOptionsIn } from './below-stem';
-import { choicesOfOptions, type Entry, isUnanswered, textOf } from './entry';
+import { plainOptionsIn } from './plain-options';
+import { choicesOfOptions, type Entry, isUnanswered } from './entry';
 import { pickedBy } from './picks';
 
 const FEWEST_QUESTIONS = 4;
@@ -14,7 +14,7 @@ const NEARLY_ALL = 0.8;
 const KEY_AT_START = /^(?:\( ?([A-H]{1,5}|[1-8]) ?\)|([A-H]|[1-8])(?=\s))\s*(?=\S)/;
 const KEY_AT_END = /(?:(?<=[.。])\s*|(?<=\S)(?: [-–=])?\s+)([A-H]{1,5})$/;
 const LETTER_AT_END = /[[(“"«\s]([A-DА-Г]|[a-dа-г](?=[\])”"».]|$))[\])”"».\s]*$/;
-const LEAD_IN = /^[^]{0,60}?(?=(?<![\p{L}\d])(?:[A-H]{1,5}(?![\p{L}\d])|[a-h][).]))/u;
+const SAMPLE_SIZE = 20;
 
 /** Gives the entry with what stands at one place taken out, as its answer. */
 type Place = (entry: Entry) => Entry | undefined;
@@ -56,22 +56,29 @@ const atEnd: Place = (entry) => {
   return earlier.length > 0 ? keyed(entry, [last], withLines(earlier)) : undefined;
 };
 
-/** The same words under the options lead up to each key, such as `Die richtige Lösung lautet`. */
-function afterLeadIn(sample: readonly Entry[]): Place {
-  const below = ({ after, explanation }: Entry) => [...after, ...explanation];
-  const leadInOf = (entry: Entry) => LEAD_IN.exec(textOf(below(entry).slice(0, 3)))?.[0];
-  const { value: usual } = commonest(sample.map(leadInOf));
+/** How many words from the end of a line a key and its lead are looked for. */
+const LAST_WORDS = 16;
+
+/** A key may run on from the last option or from the stem, after words that the file repeats. */
+function runOn(sample: readonly Entry[], linesOf: (entry: Entry) => Line[] | undefined): Place {
+  const sitesOf = (entry: Entry) => {
+    const own = linesOf(entry);
+    const last = own?.at(-1);
+    if (!own || !last || entry.options.length < 2) return [];
+    return [...last.text.matchAll(/(?<=\S)\s+/g)].slice(-LAST_WORDS).map(({ index }) => {
+      const rest = [...own.slice(0, -1), partOf(last, 0, index)];
+      const options = entry.options.map((option) =>
+        option.lines === own ? { ...option, lines: rest } : option,
+      );
+      const left = { options, stem: own === entry.stem ? rest : entry.stem };
+      return { line: partOf(last, index), choices: choicesOfOptions(options), left };
+    });
+  };
+  const lead = leadAmong(sampleOf(sample, SAMPLE_SIZE).map(sitesOf), NEARLY_ALL)?.lead;
   return (entry) => {
-    if (usual === undefined || leadInOf(entry) !== usual) return undefined;
-    const lines = usual.split(/\n+/);
-    const [first, ...later] = below(entry)
-      .filter(({ text }) => text)
-      .slice(lines.length - 1);
-    const key = first && partOf(first, lines.at(-1)?.length ?? 0);
-    // With no lead-in, a sentence about an option may as well say that it is wrong.
-    return key && (usual || isBareKey(key.text))
-      ? keyed(entry, [key, ...later], { after: [], explanation: [] })
-      : undefined;
+    // With nothing before it, what ends a line is its own last word.
+    const [key] = lead ? keysAt(sitesOf(entry), lead) : [];
+    return key && keyed(entry, [partOf(key.line, key.end)], key.left);
   };
 }
 
@@ -120,16 +127,21 @@ export async function takeUnlabelledKeys(
     return key === undefined ? undefined : { read, key };
   };
   const stated = statedAbove(preface);
-  const place = [afterLeadIn(sample), atEnd, beforeStem, stated, listedAbove(preface, entries)].find(
-    (each) => {
-      const keys = sample.flatMap((entry) => readAt(each, entry)?.key ?? []);
-      // What names the same option each time discusses it, unless it stands alone.
-      return (
-        keys.length >= NEARLY_ALL * sample.length &&
-        (each === atEnd || each === stated || commonest(keys).share < NEARLY_ALL)
-      );
-    },
-  );
+  const place = [
+    runOn(sample, ({ options }) => options.at(-1)?.lines),
+    atEnd,
+    runOn(sample, ({ stem }) => stem),
+    beforeStem,
+    stated,
+    listedAbove(preface, entries),
+  ].find((each) => {
+    const keys = sample.flatMap((entry) => readAt(each, entry)?.key ?? []);
+    // What names the same option each time discusses it, unless it stands alone.
+    return (
+      keys.length >= NEARLY_ALL * sample.length &&
+      (each === atEnd || each === stated || commonest(keys).share < NEARLY_ALL)
+    );
+  });
   if (!place) return;
   await each(entries, (entry) => {
     Object.assign(entry, readAt(place, entry)?.read);

@@ -42,7 +42,9 @@ export function openingOf(text: string): Opening | undefined {
   const sign = typed ?? shaped;
   if (!sign || /^#\d/.test(head)) {
     const number = numberAt(head, 0);
-    const letter = letterAt(head, 0);
+    const first = letterAt(head, 0);
+    // `A resposta correta é:` starts with an article.
+    const letter = first?.doubtful && fieldNamed(labelOf(head)?.name ?? '') ? undefined : first;
     // `I.` is a numeral, and `A1:` a number with a name.
     return number &&
       (!letter || letter.doubtful || ANSWER_FIRST.test(head) || /^[iI]$/.test(letter.written)) &&
@@ -60,13 +62,13 @@ export function openingOf(text: string): Opening | undefined {
   return number && !number.doubtful && number.family.includes('#') ? number : own;
 }
 
-const DECORATION = /^(?:[-*>•+#(]|[^\s\p{L}\d[【<\ufffc]{1,3})\s*(?=[\p{L}[【])/u;
-const BRACKETED_LABEL = /^[[【<〖]\s?([^\]】>〗:]{1,24}):?[\]】>〗](?!\()\s?:?\s*/;
+const DECORATION = /^(?:[-*>•+#(]|[^\s\p{L}\d[【<《\ufffc]{1,3})\s*(?=[\p{L}[【])/u;
+const BRACKETED_LABEL = /^[[【<〖《]\s?([^\]】>〗》:]{1,24}):?[\]】>〗》](?!\()\s?:?\s*/;
 const STOPPED_LABEL = /^([^:=\t?!。,.]{1,40}?)\s*(?::(?<!https?:)(?: ?[-–](?= \p{L})|[-:])?|=>?|\t)\s*/u;
 const DASHED_LABEL =
   /^(\p{L}[\p{L}\p{M} ]{0,24}?)(?:(?:\.+|[);_])(?!\p{Ll})|\s?(?:[-–—→➡]\ufe0f?>?|>>)(?!\p{Ll})|$)\s*/u;
 const BEFORE_KEY =
-  /^(\p{L}[\p{L}\p{M} ]{0,24}?)(?:(?:(?<=\p{L}{3})\.)? |(?<=[^\x00-\u052f]))(?=\(?(?:[A-HА-Е](?:,? ?[A-H]){0,7}|[a-h1-9①-⑤])(?:[).](?![\dA-Za-z])|[。,]|$)|\([a-hA-H1-9]\))/u;
+  /^(\p{L}[\p{L}\p{M} ]{0,24}?)(?:(?:(?<=\p{L}{3})\.)? |(?<=[^\x00-\u052f]))(?=\(?(?:[A-HА-Е](?:,? ?[A-H]){0,7}|[a-h1-9①-⑤])(?:[).](?![\dA-Za-z])|[。,]|$)|\([a-hA-H1-9]\)|['"«“]\s?\p{Lu}\p{Ll}+\s?['"»”]\.?$)/u;
 
 const UNSTOPPED_LABEL = /^(正确答案|答案解析)(?![是为的])/;
 

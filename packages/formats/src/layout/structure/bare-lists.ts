@@ -2,11 +2,13 @@
 // below them, one between them and their stem, or a mark on one of them.
 import { LIMITS } from '@aqb/domain';
 
+import { truthOf } from '../../answers';
+import { vocabularyOf } from '../../truth-words';
 import { optionOf, valueOf } from '../entries/entry';
 import { keyMarksOf, markedOf, setApartBy } from '../entries/marks';
 import { endsInQuestion, hasGap, isWrapped, type Line, numberOf, restOf } from '../lines/line';
 import type { Each } from '../pace';
-import { commonest, sampleOf } from '../tally';
+import { commonest, sampleOf, shareOf } from '../tally';
 import { type Key, keysAt, leadAmong, markKeys, type Site } from './key-leads';
 import { isNamed, keep } from './lettered-lists';
 
@@ -20,6 +22,9 @@ const LINES_PER_STEM = 20;
 const SHORTEST_STEM = 12;
 
 const isNumbered = (line: Line) => numberOf(line)?.doubtful === false;
+
+/** Such as `Question 4` or `4.`, on a line of its own. */
+const isBareNumber = (line: Line) => isNumbered(line) && !restOf(line) && /\D/.test(line.text);
 
 const closesStem = (line: Line) =>
   endsInQuestion(line.text) ||
@@ -40,16 +45,17 @@ function runFrom(lines: readonly Line[], from: number): Line[] {
       !isBare(line) ||
       isNamed(line) ||
       closesStem(line) ||
-      numberOf(line)?.name ||
+      isBareNumber(line) ||
       (at > 1 && line.glue !== near[1]?.glue),
   );
   return end < 0 ? near : near.slice(0, end);
 }
 
 /** Each way to read the lines under a stem that ends at `at`, from the fewest options to the most. */
-type Reading = (lines: readonly Line[], at: number) => Site[];
+type Reading = (lines: readonly Line[], at: number) => BareSite[];
+type BareSite = Site & { options: Line[] };
 
-const sitesIn = (run: Line[], keyOf: (count: number) => Line | undefined): Site[] =>
+const sitesIn = (run: Line[], keyOf: (count: number) => Line | undefined): BareSite[] =>
   run.flatMap((_, last) => {
     const [line, options] = [keyOf(last + 1), run.slice(0, last + 1)];
     const choices = options.map(({ text }) => ({ label: '', text }));
@@ -83,21 +89,31 @@ async function findByKeyLines(
       return found ? { read, ...found } : [];
     })
     .sort((left, right) => right.keys.length - left.keys.length);
-  const { value: usual = 0, share } = commonest(best?.keys.map(({ options }) => options.length) ?? []);
+  const { value: usual = 0, share } = commonest(best?.keys.map(({ choices }) => choices.length) ?? []);
   if (!best || usual < 3) return false;
 
-  const found: Key[] = [];
+  const found: (BareSite & Key)[] = [];
   let next = 0;
   const take = (line: Line, at: number) => {
     const keys = at < next ? [] : keysAt(best.read(lines, at), best.lead);
-    const key = keys.find(({ options }) => options.length === usual) ?? (closesStem(line) && keys.at(-1));
+    const key =
+      keys.find(({ options }) => options.length === usual) ??
+      ((at === next || closesStem(line)) && keys.at(-1));
     if (!key) return;
     found.push(key);
     next = at + key.options.length + 2;
   };
   await each(lines, take, LINES_PER_STEM);
-  // A line too many may be the end of the stem.
-  await each(found, ({ options }) => keepOptions(options, share > NEARLY_ALL && options.length > usual));
+  // A line too many may be the end of the stem, or say how many options follow.
+  const areCounted = shareOf(best.keys, ({ choices }) => choices[0]?.text === `${choices.length - 1}`) > 0.5;
+  await each(found, ({ line, end, options }) => {
+    // With one too few, two may have run together, and a key that gives only a place points past them.
+    const isShort = options.length > 2 && options.length < usual && line.text.length - end < 3;
+    keepOptions(
+      options,
+      areCounted || (share > 0.6 && isShort) || (share > NEARLY_ALL && options.length > usual),
+    );
+  });
   await markKeys(found, each);
   return true;
 }
@@ -114,7 +130,7 @@ const hasFixedLine = (runs: readonly Line[][]) =>
     (_, at) => commonest(runs.map((run) => run[at]?.text.replace(/\d+/g, '#'))).share > NEARLY_ALL,
   );
 
-async function findByMarks(lines: readonly Line[], stems: readonly number[], each: Each): Promise<void> {
+async function findByMarks(lines: readonly Line[], stems: readonly number[], each: Each): Promise<boolean> {
   const runs = stems.map((at) => runFrom(lines, at + 1));
   const { value: usual = 0, share } = commonest(runs.map(({ length }) => length));
   const even = runs.filter(({ length }) => length === usual);
@@ -126,7 +142,7 @@ async function findByMarks(lines: readonly Line[], stems: readonly number[], eac
     picks.length < Math.max(FEWEST_QUESTIONS, NEARLY_ALL * even.length) ||
     commonest(picks).share > NEARLY_ALL
   )
-    return;
+    return false;
 
   const areOptions = (from: number) => {
     const run = runFrom(lines, from).slice(0, usual);
@@ -134,7 +150,7 @@ async function findByMarks(lines: readonly Line[], stems: readonly number[], eac
   };
   let next = 0;
   const take = (line: Line, at: number) => {
-    const run = at < next ? [] : runFrom(lines, at + 1);
+    const run = at < next || isBareNumber(line) ? [] : runFrom(lines, at + 1);
     // A stem that ends in no sign follows the options before it, and is in their run.
     const isWhole = run.length === usual || (run.length > usual && areOptions(at + usual + 2));
     const isUsual = isWhole && areOptions(at + 1);
@@ -144,6 +160,32 @@ async function findByMarks(lines: readonly Line[], stems: readonly number[], eac
     next = at + options.length + 1;
   };
   await each(lines, take, LINES_PER_STEM);
+  return true;
+}
+
+const wordOf = (line: Line | undefined) =>
+  line && line.text.length < 20 && isBare(line)
+    ? (/^\P{L}{0,3}(\p{L}+)\P{L}{0,3}$/u.exec(line.text)?.[1] ?? '')
+    : '';
+
+/** Two lines that say only "True" and "False" are options, whatever stands above them. */
+async function pairsIn(lines: readonly Line[], each: Each): Promise<Line[][]> {
+  const pairs: Line[][] = [];
+  await each(lines, (line, at) => {
+    const words = [wordOf(line), wordOf(lines[at + 1])];
+    const pair = lines.slice(at, at + 2);
+    const isAlone = () =>
+      [at - 1, at + 2].every((other) => truthOf(wordOf(lines[other]), true) === undefined);
+    // A sign before each is its label, and marks neither.
+    if (
+      !words.includes('') &&
+      vocabularyOf(words) &&
+      isAlone() &&
+      pair.some(({ text }) => /^\p{L}/u.test(text))
+    )
+      pairs.push(pair);
+  });
+  return pairs;
 }
 
 export async function findBareLists(lines: readonly Line[], each: Each): Promise<void> {
@@ -156,6 +198,10 @@ export async function findBareLists(lines: readonly Line[], each: Each): Promise
       stems.push(at);
   });
   const sample = sampleOf(stems, SAMPLE_SIZE);
-  if (lists > stems.length / 2 || (await findByKeyLines(lines, sample, each))) return;
-  await findByMarks(lines, sample, each);
+  const wereFound =
+    lists <= stems.length / 2 &&
+    ((await findByKeyLines(lines, sample, each)) || (await findByMarks(lines, sample, each)));
+  const pairs = await pairsIn(lines, each);
+  if (wereFound || lists >= FEWEST_QUESTIONS || pairs.length > Math.max(3, stems.length / 2))
+    await each(pairs, (pair) => keepOptions(pair, false));
 }

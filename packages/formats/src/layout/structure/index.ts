@@ -11,6 +11,7 @@ import { readOpenings, withRunInsCut } from '../lines/run-ins';
 import { withWrappingUndone } from '../lines/wrapping';
 import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
+import { withAttemptRead } from './attempts';
 import { applyCorrections } from './corrections';
 import { settleCounters } from './counters';
 import { findPlainHeadings } from './headings';
@@ -19,9 +20,11 @@ import { findFields } from './labels';
 import { findLists } from './lists';
 import { findNumberedStarts } from './numbering';
 import { findPassages } from './passages';
+import { readSeries } from './series';
 import { withSigilsRead } from './sigils';
 import { findLargeTitles, findTitles } from './titles';
 import { findUnnumberedStarts } from './unnumbered';
+import { withVerdictsCut } from './verdicts';
 
 export interface Structure extends Omit<Layout, 'habits'> {
   lines: Line[];
@@ -47,7 +50,6 @@ export async function structureOf(
   await readOpenings(all, each);
   await findFurniture(all, isPrinted, each);
   await applyCorrections(all, corrections, each);
-  const ignored = all.filter(({ role }) => role === 'ignored');
 
   const fenced = await withCodeFenced(
     all.filter(({ role }) => role !== 'ignored'),
@@ -56,7 +58,11 @@ export async function structureOf(
   );
   const kept = await withWrappingUndone(fenced, isPrinted, each);
   await findKeyLines(kept, isKey, each);
-  const lines = await withSigilsRead(await withRunInsCut(kept, each), each);
+  const cut = await withRunInsCut(kept, each);
+  const plain = await withAttemptRead(await withSigilsRead(cut, each), each);
+  await readSeries(plain, each);
+  const lines = await withVerdictsCut(plain, each);
+  const ignored = [...new Set([...all, ...cut].filter(({ role }) => role === 'ignored'))];
   await settleCounters(lines, writer.isMarkdown, each);
   await findLists(lines, each);
   const labels = await findFields(lines, each);

@@ -7,7 +7,7 @@ import type { Line } from '../lines/line';
 import { spliced } from '../lines/styled';
 import type { Each } from '../pace';
 import { addTo, commonest, shareOf } from '../tally';
-import { fieldNamed } from '../words';
+import { fieldNamed, KEY_WORD } from '../words';
 
 const LONGEST_LEAD = 60;
 const FEWEST_USES = 4;
@@ -17,11 +17,12 @@ const WORD_START = /^|(?<![\p{L}\d])(?=[\p{L}\d])|(?<=\p{sc=Han})(?=[A-H\d])/gu;
 /** A line that may give the key to some options. */
 export interface Site {
   line: Line;
-  options: Line[];
   choices: Choice[];
+  /** The line above it, which may be all of its lead. */
+  above?: Line;
 }
 
-export interface Key extends Site {
+export interface Key {
   /** Where its lead ends. */
   end: number;
   /** The options that it names, or its digit. */
@@ -31,37 +32,44 @@ export interface Key extends Site {
   isWhole: boolean;
 }
 
+interface Lead {
+  lead: string;
+  keys: (Site & Key)[];
+}
+
 /** Where each lead that a line may have ends, by its shape. */
-function leadsOf({ text, label }: Line): Map<string, number> {
+function leadsOf({ line: { text, label }, above }: Site): Map<string, number> {
   const leads = new Map<string, number>();
   const field = label && fieldNamed(label.name);
   if (field && field !== 'answer') return leads;
+  const shapeOf = (lead: string) => lead.replace(/\d+/g, '#').replace(/\s/g, '').toLowerCase();
   for (const { index } of text.slice(0, LONGEST_LEAD).matchAll(WORD_START))
-    leads.set(text.slice(0, index).replace(/\d+/g, '#').replace(/\s/g, '').toLowerCase(), index);
+    leads.set(shapeOf(text.slice(0, index)), index);
+  if (above && KEY_WORD.test(above.text.slice(0, LONGEST_LEAD))) leads.set(`${shapeOf(above.text)}\n`, 0);
   return leads;
 }
 
-function keyAt(site: Site, lead: string): Key | undefined {
-  const end = leadsOf(site.line).get(lead);
+function keyAt<Own extends Site>(site: Own, lead: string): (Own & Key) | undefined {
+  const end = leadsOf(site).get(lead);
   const value = site.line.text.slice(end ?? Infinity);
   if (end === undefined || value.length > 600) return undefined;
-  const isDigit = /^\d$/.test(value) && Number(value) <= site.options.length;
-  const picked = isDigit ? { picks: [value], rest: '' } : pickedBy(value, site.choices);
+  const isDigit = /^\d\)?$/.test(value) && parseInt(value) <= site.choices.length;
+  const picked = isDigit ? { picks: [parseInt(value)], rest: '' } : pickedBy(value, site.choices);
   // A sentence that starts with an option's letter may as well say that it is wrong.
-  if (!picked || (picked.rest && !/\p{L}/u.test(lead))) return undefined;
+  if (!picked || (picked.rest && !/[\p{L}\p{S}]/u.test(lead))) return undefined;
   return { ...site, end, named: picked.picks.join(), isDigit, isWhole: !picked.rest };
 }
 
-export const keysAt = (sites: readonly Site[], lead: string): Key[] =>
+export const keysAt = <Own extends Site>(sites: readonly Own[], lead: string): (Own & Key)[] =>
   sites.flatMap((site) => keyAt(site, lead) ?? []);
 
 /** A difficulty, a score or the next question's number is a digit too. Keys follow no order, and reach the last option. */
-function areKeys(keys: readonly Key[], lead: string): boolean {
+function areKeys(keys: readonly (Site & Key)[], lead: string): boolean {
   if (keys.length < FEWEST_USES || commonest(keys.map(({ named }) => named)).share >= NEARLY_ALL)
     return false;
   if (shareOf(keys, ({ isDigit }) => isDigit) < NEARLY_ALL) return true;
   const digits = keys.map(({ named }) => Number(named));
-  const count = commonest(keys.map(({ options }) => options.length)).value ?? 0;
+  const count = commonest(keys.map(({ choices }) => choices.length)).value ?? 0;
   return (
     shareOf(digits, (digit, at) => at === 0 || digit === 1 || digit === (digits[at - 1] ?? 0) + 1) <
       NEARLY_ALL &&
@@ -74,17 +82,14 @@ function areKeys(keys: readonly Key[], lead: string): boolean {
  * `questions` holds the sites of each question in a sample, and `least` is the share of them that must have a key.
  * Gives the best lead, with the keys that it finds.
  */
-export function leadAmong(
-  questions: readonly Site[][],
-  least: number,
-): { lead: string; keys: Key[] } | undefined {
+export function leadAmong(questions: readonly Site[][], least: number): Lead | undefined {
   const uses = new Map<string, Site[][]>();
   for (const sites of questions)
-    for (const lead of new Set(sites.flatMap(({ line }) => [...leadsOf(line).keys()])))
-      addTo(uses, lead, sites);
+    for (const lead of new Set(sites.flatMap((site) => [...leadsOf(site).keys()]))) addTo(uses, lead, sites);
 
-  let best: { lead: string; keys: Key[] } | undefined;
-  for (const [lead, own] of uses) {
+  let best: Lead | undefined;
+  // Of two that find as many keys, the longer leaves nothing of itself in the question.
+  for (const [lead, own] of [...uses].sort(([left], [right]) => right.length - left.length)) {
     if (own.length < Math.max(FEWEST_USES, least * questions.length, (best?.keys.length ?? 0) + 1)) continue;
     const keys = own.flatMap((sites) => keysAt(sites, lead).slice(-1));
     const isRegular =
@@ -101,7 +106,7 @@ export function leadAmong(
 }
 
 /** Makes answers of the keys' lines. Where nearly all are digits, these become the labels of their options. */
-export async function markKeys(keys: readonly Key[], each: Each): Promise<void> {
+export async function markKeys(keys: readonly (Site & Key)[], each: Each): Promise<void> {
   const areDigits = shareOf(keys, ({ isDigit }) => isDigit) >= NEARLY_ALL;
   const first = keys.some(({ isDigit, named }) => isDigit && named === '0') ? 0 : 1;
   await each(keys, ({ line, choices, end, named, isDigit }) => {

@@ -24,6 +24,9 @@ const RANGE = new RegExp(
 const SUM = /= ?\?$/;
 const SLIP = /\S{1,8}(?:\s+|$)/y;
 const FEWEST_BESIDE_SLIP = 4;
+/** Lines that start alike for this long have the same label. */
+const NAME_LENGTH = 14;
+const MOST_OPTIONS = 8;
 const ONLY_ANSWER = new RegExp(`^[([]?(?:${ANSWER})[)\\]]?\\.?$`, 'u');
 
 const LEADING_KEY = /^[(（]?(?:(?:[A-H]{1,8}|[a-h])(?:[)）.:：、，,。]|\s[-–—]|\s?[【(（\n]|$))/;
@@ -96,11 +99,21 @@ function gridIn(upper: string, lower: string, takesDigits: boolean): KeyItem[] |
 }
 
 /** Each line is the next number with its answer and nothing else, as a key is that has no heading. */
-const countsOnFrom = (first: number, lines: readonly Line[]) =>
-  lines.length > 2 &&
-  lines.every(
-    (line, at) => line.text.length < 30 && keysIn(narrowed(line.text), false)?.[0]?.number === first + at + 1,
-  );
+function countsOn(next: (count: number) => string[], count: number, takesDigits: boolean): boolean {
+  const numberIn = (text = '') =>
+    (text.length < 30 ? keysIn(narrowed(text), takesDigits) : [])?.[0]?.number ?? NaN;
+  const first = numberIn(next(1)[0]);
+  return first >= 0 && next(count).filter((text, at) => numberIn(text) === first + at).length === count;
+}
+
+/** `1. tin 2. oak 3. silk`, as a key gives the words for gaps. */
+function wordsIn(text: string): KeyItem[] | undefined {
+  const [before, ...parts] = text.split(/(?:^|[\s,;]+)(\d{1,3})[.)、] ?(?=\D|(?<= )\d)/);
+  const items = parts.flatMap((answer, at) => (at % 2 ? { number: Number(parts[at - 1]), answer } : []));
+  const isNext = ({ number, answer }: Required<KeyItem>, at: number) =>
+    number === Number(parts[0]) + at && answer.length < 60;
+  return before === '' && items.length > 2 && items.every(isNext) ? items : undefined;
+}
 
 const lettersIn = (text: string) => (/^[A-Ha-h\s,;.、，-]+$/.test(text) ? (text.match(/\w/g) ?? []) : []);
 
@@ -126,7 +139,7 @@ function mayHeadKey(line: Line): boolean {
 export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): Promise<void> {
   const labelCounts = new Map<string, number>();
   let numbered = 0;
-  const nameOf = ({ label, text }: Line) => (label?.name ?? text.slice(0, 70)).replace(/\d+/g, '');
+  const nameOf = ({ label, text }: Line) => (label?.name ?? text.slice(0, NAME_LENGTH)).replace(/\d+/g, '');
   await each(lines, (line) => {
     const { opening } = line;
     if (line.text.length <= 70 ? KEY_WORD.test(line.text) : line.label)
@@ -151,9 +164,17 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
       const text = narrowed(line.text);
       const grid =
         below && below.text.length < LONGEST_LINE ? gridIn(text, narrowed(below.text), isInKey) : undefined;
-      const keys = grid ?? keysIn(hasPrefix ? text.slice(label.end) : text, isInKey) ?? [];
-      if (keys.length === 1 && manyWait)
-        isInKey ||= countsOnFrom(keys[0]?.number ?? 0, lines.slice(at + 1, at + 4));
+      const listed = hasPrefix ? text.slice(label.end) : text;
+      const words = isAnswer || isInKey ? wordsIn(listed) : undefined;
+      // Digits may as well be a question's options, unless there are more of them.
+      const next = (count: number) => [listed, ...lines.slice(at + 1, at + count).map((each) => each.text)];
+      isInKey ||=
+        manyWait && (countsOn(next, FEWEST_BESIDE_SLIP, false) || countsOn(next, MOST_OPTIONS + 1, true));
+      const keys =
+        grid ??
+        keysIn(listed, isInKey) ??
+        (isInKey || words?.length === waiting.numbers ? words : undefined) ??
+        [];
       // A key may also stand above all questions.
       const isOnTop = !hasAsked && keys.length > FEWEST_BESIDE_SLIP;
       if (keys.length === 1 && isInKey && number && !/^[/→>]/.test(restOf(line))) line.role = 'question';
@@ -165,8 +186,7 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
       }
     }
     // One letter for each question so far, with no numbers.
-    const letters =
-      label && KEY_WORD.test(label.name) && waiting.lists > 4 ? lettersIn(line.text.slice(label.end)) : [];
+    const letters = label && waiting.lists > 4 ? lettersIn(line.text.slice(label.end)) : [];
     if (letters.length > 0 && letters.length === waiting.lists) {
       const keys = letters.map((answer) => ({ answer }));
       Object.assign(line, { keys, role: 'answer', opening: undefined, label: undefined });

@@ -2,7 +2,7 @@
 import { positionsOf } from '../lines/alphabets';
 import { isWrapped, type ItemList, type LetterOpening, type Line, restOf } from '../lines/line';
 
-const UNSTOPPED_OR_CROSSED = /^(?:([b-d]) +(?=[\p{L}\d])|[Xx]\) *)/u;
+const UNSTOPPED_OR_CROSSED = /^(?:([a-d]) +(?=[\p{L}\d])|[Xx]\) *)/u;
 
 export interface OpenList extends ItemList {
   lastAt: number;

@@ -19,7 +19,7 @@ const isFree = (line: Line) =>
 
 function sitesOf(lines: readonly Line[], options: Line[]): Site[] {
   const choices = choicesOf(options);
-  return lines.filter(isFree).map((line) => ({ line, options, choices }));
+  return lines.filter(isFree).map((line, at, free) => ({ line, choices, above: free[at - 1] }));
 }
 
 export async function findListedKeys(lines: readonly Line[], each: Each): Promise<void> {
@@ -47,7 +47,7 @@ export async function findListedKeys(lines: readonly Line[], each: Each): Promis
   if (!best || (best === below && best.lead.includes('#') && keysAt(preface ?? [], best.lead).length > 0))
     return;
 
-  const keys: Key[] = [];
+  const keys: (Site & Key)[] = [];
   // One above the first question shows that each key belongs to the question after it.
   const questions = best === above ? over : [preface ?? [], ...under];
   await each(questions, (sites) => keys.push(...keysAt(sites, best.lead).slice(0, 1)), LINES_PER_SITE);

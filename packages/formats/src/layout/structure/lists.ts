@@ -76,7 +76,7 @@ async function findNumbered(lines: readonly Line[], each: Each): Promise<void> {
     const family = numberOf(items[0])?.family ?? '';
     const standsAlone = (at: number) =>
       asksAnywhere(paragraphAt(lines, at)) ||
-      /(?:^|[\s(（.。])(?:[TF√×对错]|true|false)[)）]?$/i.test(lines[at]?.text.slice(-12) ?? '');
+      /[^\d.)].?[\s(（.。](?:[TF√×对错]|true|false)[)）]?$/i.test(lines[at]?.text.slice(-12) ?? '');
     const isKey = items.every((item) => isBareKey(restOf(item)) || startsWithKey(restOf(item)));
     const isInner =
       family === '①' ||

@@ -1,21 +1,18 @@
 // Reads the private notations of quiz programs, which a file shows by using them on nearly every line.
+import { truthOf } from '../../answers';
 import { asks, type Line, partOf } from '../lines/line';
 import { labelOf, openingOf, TICKED, UNTICKED } from '../lines/openings';
-import { joined, styled } from '../lines/styled';
 import type { Each } from '../pace';
 import { commonest, countOf, groupsOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
-import { readSeries } from './series';
-import { withVerdictsCut } from './verdicts';
 
 const FEWEST_LINES = 12;
 const SIGIL = /^(?:<\p{L}{2,16}>|[!#@*+=~^$%&?-]{1,4}:?)/u;
 const FRAME = /^([=*~#-])\1{2,80} (?=.* \1{3,80}$)/;
+const MIRRORED = /^([!#@%$&])([!#@%$&+-]) .* \2\1$/;
 const FEWEST_TURNS = 6;
 const TURN = /^(\p{L}) ?[:：]\s*/u;
 const FLAG = /^[01](?=[ \t;|]+\S)/;
-const SAYS_RIGHT = /^(?:correct!|correct (?:answer|selection)|your (?:answer|selection) is correct)$/i;
-const SAYS_WRONG = /^(?:you answered|your (?:answer|selection) is incorrect)$/i;
 
 function open(line: Line, end: number, sign: string): void {
   const spaces = line.text.length - end - line.text.slice(end).trimStart().length;
@@ -23,9 +20,9 @@ function open(line: Line, end: number, sign: string): void {
     Object.assign(line, { opening: { kind: 'bullet', end: end + spaces, sign }, label: undefined });
 }
 
-/** `===== Q1: Why? =====` */
+/** `===== Q1: Why? =====` loses both ends, and `%@ tin @%` the one that only mirrors its opening. */
 function unframe(line: Line): void {
-  const [{ length: from } = ''] = FRAME.exec(line.text) ?? [];
+  const from = FRAME.exec(line.text)?.[0].length ?? 0;
   const inner = partOf(line, from, line.text.lastIndexOf(' '));
   if (line.form || line.said || !inner.text) return;
   Object.assign(line, {
@@ -36,12 +33,22 @@ function unframe(line: Line): void {
   });
 }
 
-/** A bare 1 or 0 says whether each option is right. */
+/** A bare 1 or 0, or a label such as `Wrong:`, says whether each option is right. */
 async function readFlags(lines: readonly Line[], each: Each): Promise<void> {
-  const flagOf = ({ text }: Line) => FLAG.exec(text)?.[0];
+  const flagOf = ({ text, label }: Line) =>
+    FLAG.test(text)
+      ? text.startsWith('1')
+      : label && label.name.length > 1
+        ? truthOf(label.name, true)
+        : undefined;
   const flags = sampleOf(lines).map(flagOf);
-  if (shareOf(flags, (flag) => flag === '0') < 0.25 || shareOf(flags, (flag) => flag === '1') < 0.1) return;
-  await each(lines, (line) => flagOf(line) && open(line, 1, flagOf(line) === '1' ? TICKED : UNTICKED));
+  const [right, wrong] = [true, false].map((value) => shareOf(flags, (flag) => flag === value));
+  if ((wrong ?? 0) < 0.25 || (right ?? 0) < 0.1) return;
+  await each(lines, (line) => {
+    const flag = flagOf(line);
+    if (flag !== undefined)
+      open(line, FLAG.test(line.text) ? 1 : (line.label?.end ?? 0), flag ? TICKED : UNTICKED);
+  });
 }
 
 /** Runs of signs, or tags such as `<variant>`. One may start questions, and the others options. */
@@ -124,27 +131,12 @@ function withoutSeparators(lines: Line[]): Line[] {
   });
 }
 
-/** A marked test says "Correct!" on a line above the right option, which is only sometimes the first. */
-function withoutVerdicts(lines: Line[]): Line[] {
-  const places = lines.flatMap(({ text, said }, at) =>
-    text.length < 30 && !said && SAYS_RIGHT.test(text) ? at : [],
-  );
-  const underStem = shareOf(places, (at) => /[?:]$/.test(lines[at - 1]?.text ?? ''));
-  if (places.length < 5 || underStem < 0.05 || underStem > 0.6) return lines;
-  for (const at of places) {
-    const option = lines[at + 1];
-    if (option) Object.assign(option, joined([option, styled(' ✓')]));
-  }
-  return lines.filter(({ text }) => !SAYS_RIGHT.test(text) && !SAYS_WRONG.test(text));
-}
-
 export async function withSigilsRead(all: Line[], each: Each): Promise<Line[]> {
   await readTurns(all, each);
-  if (all.length < FEWEST_LINES) return withVerdictsCut(all, each);
-  const lines = withoutVerdicts(withoutSeparators(all));
-  await each(lines, (line) => FRAME.test(line.text) && unframe(line));
+  if (all.length < FEWEST_LINES) return all;
+  const lines = withoutSeparators(all);
+  await each(lines, (line) => (FRAME.test(line.text) || MIRRORED.test(line.text)) && unframe(line));
   await readFlags(lines, each);
   await readSigils(lines, each);
-  await readSeries(lines, each);
-  return withVerdictsCut(lines, each);
+  return lines;
 }

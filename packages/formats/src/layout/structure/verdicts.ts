@@ -40,9 +40,7 @@ function verdictAt(lines: readonly Line[], at: number, { find }: Place): Found |
   const verdict = find(line, lines[at - 1], lines[at + 1]);
   if (!verdict) return undefined;
   const isAmongOptions =
-    isOption(lines, at) ||
-    (isBox(line) && verdict.from > 0) ||
-    (verdict.from === 0 && isOption(lines, at - 1));
+    isOption(lines, at) || isBox(line) || (verdict.from === 0 && isOption(lines, at - 1));
   return isAmongOptions ? undefined : { ...verdict, at };
 }
 

@@ -5,8 +5,6 @@ import { asks, type Line, partOf } from '../lines/line';
 import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { isPictureOnly, type Option, optionOf, takeTrailing } from './entry';
 
-export { unlabelledAnswerIn } from './unlabelled-answer';
-
 const WIDE_GAP = /(?<=\S)(?: ?\t| {3})\s{0,40}/;
 const BRIEF_ROW = /^(?:[^,;|，；、]{1,40}[,;|，；、]){2,5}[^,;|，；、]{0,40}[^,;|，；、.。?]$/;
 const SEPARATORS = [/\|/, /[;；]/, /[,，、]/];
@@ -54,7 +52,8 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
       : undefined;
   if (inRow) return inRow;
   const paragraphs = paragraphsOf(lines);
-  const closesStem = ({ text, lines: own }: Paragraph) => asks(text) || /[:：]$/.test(text) || own.some((line) => line.form ?? isPictureOnly(line));
+  const closesStem = ({ text, lines: own }: Paragraph) =>
+    asks(text) || /[:：]$/.test(text) || own.some((line) => line.form ?? isPictureOnly(line));
   const first =
     paragraphs.reduce(
       (last, paragraph, at) => (at < paragraphs.length - 2 && closesStem(paragraph) ? at : last),
@@ -64,7 +63,11 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
   if (below.length < LIMITS.minOptions || below.length > LIMITS.maxOptions) return undefined;
   const options = below.map(({ first: head, lines: [, ...wrapped] }) => {
     const bullet = head.opening?.kind === 'bullet' ? head.opening : undefined;
-    return { label: '', head: { ...head, opening: bullet }, lines: [bullet ? partOf(head, bullet.end) : head, ...wrapped] };
+    return {
+      label: '',
+      head: { ...head, opening: bullet },
+      lines: [bullet ? partOf(head, bullet.end) : head, ...wrapped],
+    };
   });
   return { stem: linesIn(paragraphs.slice(0, first)), options, after: [], areBare: true };
 }
@@ -81,4 +84,3 @@ export function optionsInLine(lines: readonly Line[], separators = SEPARATORS): 
   });
   return { stem: lines.slice(0, -1), options, after: [], areBare: true };
 }
-

@@ -1,0 +1,52 @@
+// Drops what a web page prints around each answer or score, such as "View answer" and "Flag question", before it can
+// be taken for an option.
+import { truthOf } from '../../answers';
+import { asks, type Line } from '../lines/line';
+import type { Each } from '../pace';
+import { groupsOf, sampleOf, shareOf } from '../tally';
+import { KEY_WORD, STOCK_OPTION } from '../words';
+import { isNamed } from './lettered-lists';
+
+const FEWEST_QUESTIONS = 5;
+const MOST_IN_ROW = 4;
+const WORDS = /^(?:\ufffc..)?\p{L}[\p{L}\p{M}\d ,.:!&/'’]{1,60}$/u;
+
+const shapeOf = ({ text }: Line) => text.replace(/\d+/g, '#');
+
+const mayBeButton = (line: Line | undefined): line is Line =>
+  line !== undefined &&
+  WORDS.test(line.text) &&
+  !(line.opening ?? line.said ?? line.field) &&
+  (isNamed(line) ?? 'note') === 'note' &&
+  (!asks(line.text) || KEY_WORD.test(line.text)) &&
+  !STOCK_OPTION.test(line.text);
+
+/**
+ * Marks the lines beside `places`, row by row in the direction of `step`, while a few texts make up nearly all of a row.
+ * `takesVerdicts` admits "Correct" and its like, which may be options elsewhere.
+ */
+export function ignoreButtons(
+  lines: readonly Line[],
+  places: readonly number[],
+  step: 1 | -1,
+  takesVerdicts = false,
+): void {
+  for (let distance = 1; distance <= MOST_IN_ROW && places.length >= FEWEST_QUESTIONS; distance++) {
+    const lineAt = (at: number) => lines[at + step * distance];
+    const row = sampleOf(places).map(lineAt);
+    const repeated = [...groupsOf(row.filter(mayBeButton), shapeOf)].filter(
+      ([shape, { length }]) =>
+        length >= Math.max(2, row.length / 8) && (takesVerdicts || truthOf(shape, true) === undefined),
+    );
+    const shapes = new Set(repeated.map(([shape]) => shape));
+    const isButton = (line: Line | undefined): line is Line => mayBeButton(line) && shapes.has(shapeOf(line));
+    if (shareOf(row, (line) => isButton(line) || (line && isNamed(line) === 'explanation')) < 0.7) return;
+    for (const line of places.map(lineAt).filter(isButton)) line.role = 'ignored';
+  }
+}
+
+export async function ignoreButtonsAboveAnswers(lines: readonly Line[], each: Each): Promise<void> {
+  const answers: number[] = [];
+  await each(lines, (line, at) => isNamed(line) === 'answer' && answers.push(at));
+  ignoreButtons(lines, answers, -1);
+}
