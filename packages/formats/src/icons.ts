@@ -146,7 +146,11 @@ export function readIcons(blocks: Block[]): void {
   const areBullets = commonest && shareOf(commonest, isInList) > 0.6;
 
   const key = areBullets ? keyAmong(rarer, commonest) : keyAmong(kinds);
-  for (const run of key?.flatMap(({ marked }) => marked) ?? []) if (run.kind === 'text') run.hasIcon = true;
+  const keyed = key?.flatMap(({ marked }) => marked).filter((run) => run.kind === 'text') ?? [];
+  for (const run of keyed) run.hasIcon = true;
+  // A list of things to do strikes out what is ticked.
+  if (shareOf(keyed, ({ strike }) => strike) > 0.5)
+    for (const run of linesIn(blocks).flatMap(({ runs }) => runs)) if (run.kind === 'text') delete run.strike;
 
   for (const use of uses) {
     const { shape, runs, run, opens } = use;

@@ -3,6 +3,7 @@ import { expect, it } from 'vitest';
 
 import { described } from './fonts';
 import { SpanWriter } from './span-writer';
+import { paragraphsOf } from './tags';
 
 const ROMAN = { font: 'Roman', size: 10 };
 
@@ -19,6 +20,27 @@ it('ends a span where the bar of a root ends', () => {
   writer.stop = { right: 10, top: 91, bottom: 91 };
   [...'mE/h'].forEach((glyph, at) => writer.glyph(glyph, 5 * at, 5 * at + 5, 100, ROMAN));
   expect(writer.spans.map(({ text }) => text)).toEqual(['mE', '/h']);
+});
+
+it.each([
+  ['before', ['ر', 'ك', '\u0650', 'ب']],
+  ['after', ['ر', 'ك', 'ب', '\u0650']],
+])('keeps with its letter a vowel that is printed %s it', (_, glyphs) => {
+  const writer = new SpanWriter();
+  const lefts = { ر: 0, ك: 5, ب: 10 };
+  for (const glyph of [...glyphs, 'ل']) {
+    const left = lefts[glyph] ?? (glyph === 'ل' ? 15 : 10);
+    writer.glyph(glyph, left, glyph === '\u0650' ? left : left + 5, glyph === '\u0650' ? 103 : 100, ROMAN);
+  }
+  expect(writer.spans.map(({ text }) => [...text].reverse().join(''))).toEqual(['لبِكر']);
+});
+
+it('gives the stretches of a list item one paragraph, and those of the next another', async () => {
+  const tag = (role, ...children) => ({ role, children });
+  const stretch = (number) => ({ id: `p3R_mc${number}` });
+  const item = (at) => tag('LI', tag('Lbl', stretch(at)), tag('LBody', tag('Span', stretch(at + 1))));
+  const paragraphs = await paragraphsOf({ getStructTree: async () => tag('L', item(0), item(2)) }, 1);
+  expect([0, 1, 2, 3].map((number) => paragraphs.get(number))).toEqual([2, 2, 3, 3]);
 });
 
 it('finds the name and weight of a numbered font in its file', () => {

@@ -5,6 +5,7 @@ import type { PdfFile } from '../host';
 import { heightOf, WHOLE, widthOf } from '../pdf/boxes';
 import { type Bitmap, type Canvases, paint } from './canvas';
 import { readPageContent } from './page-reader';
+import { paragraphsOf } from './tags';
 
 /** In pixels. A phone's browser refuses a larger canvas. */
 const LONGEST_SIDE = 4000;
@@ -28,7 +29,8 @@ export async function openPdf<Image extends Bitmap>(
 
     async readPage(number) {
       const page = await pdf.getPage(number);
-      return readPageContent(page, operationNames).finally(() => page.cleanup());
+      const paragraphs = await paragraphsOf(page, pdf.numPages);
+      return readPageContent(page, operationNames, paragraphs).finally(() => page.cleanup());
     },
 
     async drawPage(number, { width, crop = WHOLE, type }) {

@@ -10,7 +10,6 @@ import { described, type PdfFont } from './fonts';
 import { boxAt, IDENTITY, type Matrix, multiply, type Rectangle } from './matrix';
 import { graphicsOfPath, simplified } from './paths';
 import { SpanWriter } from './span-writer';
-import { paragraphsOf } from './tags';
 
 type Glyph = number | { unicode: string; originalCharCode: number; width: number; isSpace: boolean };
 
@@ -95,7 +94,9 @@ class Interpreter {
 
   beginMarkedContentProps(tag: string, id?: unknown) {
     const paragraph = typeof id === 'number' ? this.resources.paragraphs.get(id) : undefined;
-    this.marks.push(tag === 'Artifact' ? { artifact: true } : paragraph ? { paragraph } : { ...this.marks.at(-1) });
+    this.marks.push(
+      tag === 'Artifact' ? { artifact: true } : paragraph ? { paragraph } : { ...this.marks.at(-1) },
+    );
   }
   beginMarkedContent = ({ name }: { name: string }) => this.beginMarkedContentProps(name);
   endMarkedContent = () => this.marks.pop();
@@ -197,10 +198,11 @@ class Interpreter {
 export async function readPageContent(
   page: PDFPageProxy,
   names: ReadonlyMap<number, string>,
+  paragraphs: Resources['paragraphs'],
 ): Promise<PageContent> {
   const { width, height, transform } = page.getViewport({ scale: 1 });
   const { fnArray, argsArray } = await page.getOperatorList();
-  const resources: Resources = { fonts: new Map(), sources: new Map(), paragraphs: await paragraphsOf(page) };
+  const resources: Resources = { fonts: new Map(), sources: new Map(), paragraphs };
   const loaded = <Loaded>(id: string) =>
     new Promise<Loaded>((resolve) => (id.startsWith('g_') ? page.commonObjs : page.objs).get(id, resolve));
   for (const [at, operation] of fnArray.entries()) {

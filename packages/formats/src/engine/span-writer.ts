@@ -23,6 +23,8 @@ const ACCENTS = new Map(
 );
 /** Ligatures, and the forms of Arabic letters. */
 const PRESENTATION_FORM = /[\ufb00-\ufdff\ufe70-\ufefc]/;
+/** Arabic and Hebrew write these above or below a letter. */
+const VOWEL = /^ ?[\u05b0-\u05c7\u064b-\u065f\u0670]+$/;
 
 /** In ems. A gap with no space in it may be filled later, by a sign from another font. */
 const ROOM_FOR_GLYPH = 0.42;
@@ -42,6 +44,8 @@ export class SpanWriter {
   stop = { right: 0, top: 0, bottom: 0 };
   private last = { text: '', left: 0, right: 0, baseline: 0 };
   private sawSpace = false;
+  /** Those that were printed since the last letter. */
+  private vowels: { text: string; left: number }[] = [];
 
   glyph(unicode: string, left: number, right: number, baseline: number, look: SpanLook): void {
     let text = PRESENTATION_FORM.test(unicode) ? unicode.normalize('NFKC') : unicode;
@@ -51,8 +55,10 @@ export class SpanWriter {
       this.sawSpace = true;
       return;
     }
+    if (VOWEL.test(text)) return void this.vowels.push({ text: text.trim(), left });
     // A span's text is in the order of the page, so the letters of one glyph must be too.
     if (text.length > 1 && RIGHT_TO_LEFT.test(text)) text = [...text].reverse().join('');
+    if (this.vowels.length > 0) text = this.placeVowels(left, look.size) + text;
 
     if (this.takesAccent(text, left, right, baseline, look.size))
       text = (text.replace('ı', 'i') + ACCENTS.get(this.last.text)).normalize();
@@ -79,6 +85,22 @@ export class SpanWriter {
     } else this.spans.push({ ...look, text, left, right, baseline });
     this.last = { text, left, right, baseline };
     this.sawSpace = false;
+  }
+
+  /** Some programs print a vowel after its letter, and most before. Gives those of the letter at `left`. */
+  private placeVowels(left: number, size: number): string {
+    const { last } = this;
+    const span = this.spans.at(-1);
+    const isOfLast = (vowel: { left: number }) =>
+      vowel.left > last.left - 0.1 * size &&
+      vowel.left < last.right - 0.1 * size &&
+      Math.abs(vowel.left - last.left) < Math.abs(vowel.left - left);
+    const textOf = (ofLast: boolean) =>
+      this.vowels.flatMap((vowel) => (isOfLast(vowel) === ofLast ? vowel.text : [])).join('');
+    const [earlier, own] = [textOf(true), textOf(false)];
+    if (span) span.text = span.text.slice(0, -last.text.length) + earlier + last.text;
+    this.vowels = [];
+    return own;
   }
 
   /** If the last glyph was an accent over this one, it is taken off its own span. */

@@ -8,11 +8,14 @@ interface Tag {
   id?: string;
 }
 
+/** pdf.js goes through the tags of the whole file for each page. */
+const MOST_PAGES = 60;
 const INLINE = /^(?:Span|Link|Lbl|LBody|NonStruct|Em|Strong|Code|Sub|Quote|Reference|Formula|Annot)$/;
 
 /** A number for the paragraph of each stretch that the page marks, by the stretch's own number. */
-export async function paragraphsOf(page: PDFPageProxy): Promise<Map<number, number>> {
+export async function paragraphsOf(page: PDFPageProxy, pageCount: number): Promise<Map<number, number>> {
   const paragraphs = new Map<number, number>();
+  if (pageCount > MOST_PAGES) return paragraphs;
   let count = 0;
   function visit({ role = '', children = [], id }: Tag, around: number): void {
     const paragraph = id || INLINE.test(role) ? around : ++count;

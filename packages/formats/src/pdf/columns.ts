@@ -1,6 +1,6 @@
 // Undoes a page's columns. Options set side by side leave a gutter too, so the order of painting is asked as
 // well: columns are painted one after the other, and rows from side to side.
-import { boundsOf, widthOf } from './boxes';
+import { boundsOf, overlapY, widthOf } from './boxes';
 import { type Phrase, shareLine } from './phrases';
 import { ONLY_LABEL, STARTS_WITH_LABEL, WORD, wordsOf } from './pieces';
 import { RIGHT_TO_LEFT } from './spacing';
@@ -66,6 +66,9 @@ function confidence(phrases: Phrase[], gutter: number): number {
       const before = all[at - 1];
       return !before || isLeft(before) !== isLeft(phrase) || !shareLine(before, phrase);
     });
+  // Deeply indented lines are beside nothing.
+  if (overlapY(boundsOf(worded.filter(isLeft)), boundsOf(worded.filter((phrase) => !isLeft(phrase)))) < 0)
+    return 0;
   const turns = worded.flatMap((phrase, at) =>
     isLeft(phrase) === isLeft(worded[at - 1] ?? phrase) ? [] : at,
   );

@@ -21,7 +21,13 @@ function inReadingOrder(runs: Run[], text: string): Run[] {
   if (text.split(RIGHT_TO_LEFT).length < text.split(/[a-z]/i).length / 2) {
     return edit((words) => words.replace(new RegExp(`${source}(?: ?${source})*`, 'g'), reversed));
   }
-  return edit((words) => reversed(words).replace(LEFT_TO_RIGHT, reversed)).reverse();
+  // Some programs name a bracket by its shape, and others by whether it opens.
+  const isMirrored = /^[^()]*\(.*\)[^()]*$/.test(
+    runs.map((run) => (run.kind === 'text' ? run.text : '')).join(''),
+  );
+  const turned = (words: string) =>
+    isMirrored ? words.replace(/[()]/g, (bracket) => (bracket === '(' ? ')' : '(')) : words;
+  return edit((words) => turned(reversed(words)).replace(LEFT_TO_RIGHT, reversed)).reverse();
 }
 
 /** TeX strikes a sign through by printing the stroke first. */

@@ -79,6 +79,11 @@ describe('glyphs', () => {
     expect(await questionsOn(page)).toEqual([expect.stringMatching(/= (?:• )?Jupiter$/)]);
   });
 
+  it('that are brackets face their words in a line of Arabic', async () => {
+    const { blocks } = await readPages([text(60, 100, '(فرح) نم')]);
+    expect(blocks[0].runs).toMatchObject([{ text: 'من (حرف)' }]);
+  });
+
   it('that are radicals are the characters which they look like', async () => {
     expect(await asked('哪个⾏星最⻓？')).toEqual([`哪个行星最长？ ${PLANETS}`]);
   });
@@ -236,6 +241,7 @@ describe('a page', () => {
 
   it.each([
     ['its number, though it is the only one', text(298, 750, '1')],
+    ['its number far above its lower edge', text(298, 660, '1')],
     ['small print at its foot', text(60, 780, 'Do not copy this paper', { size: 7 })],
     ['a foot that the file tags as one', text(60, 720, 'Planets and moons', { artifact: true })],
     [
@@ -393,6 +399,16 @@ describe('a page', () => {
       text(60, 152, OPTIONS),
     ]);
     expect(question).toContain('```\nfor n in (1, 2):\n    total += n\nprint(total)\n```');
+  });
+
+  it('has lines that are indented further than those below them reach', async () => {
+    const page = [
+      text(60, 100, 'Consider these four lines of text'),
+      text(150, 113, 'first\nsecond'),
+      text(60, 139, 'third\nfourth'),
+    ];
+    const { blocks } = await readPages(page);
+    expect(blocks.slice(1).map(({ runs }) => runs[0].text)).toEqual(['first', 'second', 'third', 'fourth']);
   });
 
   it('has drawn radio buttons, of which one is filled', async () => {

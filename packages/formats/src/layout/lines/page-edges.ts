@@ -93,6 +93,11 @@ async function ignoreRepeated(lines: readonly Line[], each: Each): Promise<void>
   });
 }
 
+/** TeX leaves much room under the number of a page. */
+const mayBeFurniture = (line: Line) =>
+  line.text.length <= LONGEST &&
+  (isInMargin(line) || (depthOf(line) < 2 * MARGIN && /^\d+$/.test(line.text)));
+
 /** The lines at the top and the bottom of a page that a gap parts from all its other text. */
 function outermostOf(page: readonly Line[]): Line[] {
   const kept = page.filter((line) => line.box && !isIgnored(line)).sort((a, b) => topOf(a) - topOf(b));
@@ -101,7 +106,7 @@ function outermostOf(page: readonly Line[]): Line[] {
     const [outer, inner] = [level.at(-1)?.box, inward[level.length]?.box];
     const isClear =
       outer && inner && Math.max(outer.top - inner.bottom, inner.top - outer.bottom) > CLEARANCE;
-    return isClear ? level.filter((line) => isInMargin(line) && line.text.length <= LONGEST) : [];
+    return isClear ? level.filter(mayBeFurniture) : [];
   });
 }
 
