@@ -7,7 +7,7 @@ import { dropBoilerplate } from './entries/boilerplate';
 import { takeUnlabelledKeys } from './entries/unlabelled-keys';
 import { textOf } from './entries/entry';
 import { takeRunInOptions } from './entries/run-in-options';
-import { dropFalseKinds, dropSharedHeadings, withoutContents } from './entries/sections';
+import { dropFalseKinds, dropSharedHeadings, partAtRestarts, withoutContents } from './entries/sections';
 import { attachFigures } from './entries/figures';
 import { findHabits } from './entries/habits';
 import { keyOfParts, separateKeys } from './entries/keys';
@@ -80,6 +80,7 @@ export async function readBlocks(
     await applyKey(entries, keyOfParts(keyParts), paperText, each);
   }
   restoreOpenings(entries);
+  partAtRestarts(entries);
   dropFalseKinds(entries);
   await dropBoilerplate(entries, each);
   await dropOptionFurniture(entries, writer, each);

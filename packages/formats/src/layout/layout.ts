@@ -46,14 +46,8 @@ export interface Habits extends AnswerHabits {
   affixes?: Affix[];
   /** Where a stem carries its own answer. */
   keyInStem?: 'brackets' | 'end';
-  /** Stems end in a bare true or false. */
-  truthInStem?: boolean;
-  /** An explanation opens with true or false, and no other line gives it. */
-  truthInExplanation?: boolean;
   /** Answers with no options still have the letter of the option that they were. */
   answersAreLettered?: boolean;
-  /** Answers such as `T` and `F` mean true and false. */
-  answersAreTruths?: boolean;
   /** Answers name options by their place, in other labels than the options have. */
   answerLabels?: 'fromOne' | 'fromZero' | 'letters';
   /** Many questions have several right options, so all of one's options may be marked. */

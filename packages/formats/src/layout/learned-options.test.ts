@@ -178,6 +178,21 @@ it('pairs gaps with a key that lists its words on one line', async () => {
   ).toEqual(['A ___ purrs. {cat}', 'A ___ barks. {dog}', 'A ___ moos. {cow}']);
 });
 
+it('reads written answers that follow marked options, where the count starts again', async () => {
+  const kinds = ['metal', 'wood', 'cloth', 'gas', 'fish'];
+  const chosen = kinds.map(
+    (kind, at) => `${at + 1}. Which is a ${kind}?\n- no ${kind}\n- a ${kind} ✓\n- half a ${kind}`,
+  );
+  const written = kinds.map(
+    (kind, at) => `${at + 1}. What is a ${kind}?\nA ${kind} is a thing.${'\nIt has uses.'.repeat(at % 3)}`,
+  );
+  const all = await briefly('quiz.txt', [...chosen, ...chosen, ...written].join('\n\n'));
+  expect(all.slice(9, 13).map((each) => each.split('\n')[0])).toEqual([
+    'Which is a fish? [no fish / *a fish / half a fish]',
+    ...kinds.slice(0, 3).map((kind) => `What is a ${kind}? = A ${kind} is a thing.`),
+  ]);
+});
+
 it('keeps the number that starts one stem among stems with none', async () => {
   expect(
     await read((stem, options, right) => `${stem}\n${lettered(options)}\nAnswer: ${'ABC'[right]}`),

@@ -49,6 +49,14 @@ it.each([
   expect(await read(write, ['Vero', 'Falso'])).toEqual(READ.map((each) => `${each} // See the notes.`));
 });
 
+it('takes the word that opens an explanation for the verdict', async () => {
+  const all = await read(
+    (text, word, number) => `${number}. ${text}\nExplanation: ${word}. See the notes.`,
+    ['Certo', 'Errado'],
+  );
+  expect(all).toEqual(READ.map((each) => `${each} // See the notes.`));
+});
+
 it('holds a statement whose two verdicts disagree', async () => {
   const all = await read(
     (text, word, number) => `${number}. (${word}) ${text}\n${number === 2 ? 'V' : word}`,

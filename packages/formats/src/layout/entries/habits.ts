@@ -40,9 +40,6 @@ export async function findHabits(
       keyMarks: [...new Set([...(ofFile.keyMarks ?? []), ...ownMarks])],
     };
     for (const name of [
-      'truthInStem',
-      'truthInExplanation',
-      'answersAreTruths',
       'filledGaps',
       'bracketedGaps',
       'unlabelledAnswers',

@@ -18,7 +18,7 @@ import { choicesOfOptions, type Entry, type Option, textOf, valueOf } from './en
 import { takeFloatingPictures } from './figures';
 import { answersEachPart, pickedBy } from './picks';
 import { unlabelledAnswerIn } from './unlabelled-answer';
-import { openingTruthOf, writtenIn } from './written';
+import { writtenIn } from './written';
 
 interface Reading {
   attempted: Attempted;
@@ -108,11 +108,12 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
       !attempted.problem &&
       kind !== 'open' &&
       (plain.areBare ? namesByText || areVerdicts : answers.length > 0 || !habits.unlabelledAnswers);
-    if (
-      isPicked ||
-      (habits.plainOptions &&
-        (attempted.problem?.code !== 'notAnOption' || (answers[0]?.text.length ?? 0) < 20))
-    ) {
+    // A section of written answers may stand in a file of such options.
+    const isWritten =
+      attempted.problem === NO_ANSWER
+        ? habits.unlabelledAnswers
+        : attempted.problem?.code === 'notAnOption' && (answers[0]?.text.length ?? 0) >= 20;
+    if (isPicked || (habits.plainOptions && !isWritten)) {
       for (const { head } of plain.options) head.role = 'option';
       attempted.isGuessed = plain.areBare && (isSolution || !namesByText);
       return { attempted, isSolution, after: [...plain.after, ...entry.after] };
@@ -126,10 +127,6 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     verdict.content.explanation = answers.map((answer) => writer.markdownOf(answer)).join('\n\n');
     if (verdict.content.type === 'choice')
       return { attempted: verdict, after: entry.after, isSolution: true };
-  }
-  if (habits.truthInExplanation && answers.length === 0 && openingTruthOf(explanation.text) !== undefined) {
-    const verdict = writtenIn(writer.join(entry.stem), [explanation], 'trueFalse', habits, writer);
-    return { attempted: verdict, after: entry.after, isSolution: true };
   }
   const attempted = written(entry.stem);
   if (attempted.problem !== NO_ANSWER) return { attempted, after: entry.after };

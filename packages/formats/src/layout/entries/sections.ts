@@ -7,6 +7,8 @@ import { countOf, groupsOf, sampleOf, shareOf } from '../tally';
 import { type Entry, textOf } from './entry';
 
 const SHORTEST_PROSE = 20;
+/** A shorter count is that of one case's questions. */
+const LONGEST_GROUP = 4;
 const FEWEST_LISTED = 3;
 
 /** The headings that every question lies under are the file's title, and make no folder. */
@@ -20,6 +22,17 @@ export function dropSharedHeadings(entries: readonly Entry[]): void {
   );
   for (const section of new Set(entries.map((entry) => entry.section)))
     section.path = section.path.filter((title) => !shared.has(title));
+}
+
+/** Where the count starts again, another kind of question may start too, with or without a heading. */
+export function partAtRestarts(entries: readonly Entry[]): void {
+  let [given, own] = [entries[0]?.section, entries[0] && { ...entries[0].section, index: 0 }];
+  for (const [at, entry] of entries.entries()) {
+    const restarts = entry.number === 1 && (entries[at - 1]?.number ?? 0) > LONGEST_GROUP;
+    if (own && (restarts || entry.section !== given)) own = { ...entry.section, index: own.index + 1 };
+    given = entry.section;
+    entry.section = own ?? given;
+  }
 }
 
 /** It has no options, and its answer starts with neither a key nor a verdict. */

@@ -24,10 +24,6 @@ const LAST_TWO_WORDS = /\n\s*(?:\S{1,6} )?(\p{L}+)\s+(?:\S{1,6} )?(\p{L}+)$/u;
 const SENTENCE_AFTER_WORD = /^([^.。\n]{3,40})(?:\. (?=\p{Lu}\S* \S+ \S+ \S)|。(?=.{8}))/u;
 const LEADING_TRUTH = /^[(（]?([\p{L}√×✓✗]{1,7})[)）]?(?:[.。,，:：;；]|\s[-–—]|\s?(?=[(（])|\n|$)\s*/u;
 
-/** As in `False. Tin does not rust.` */
-export const openingTruthOf = (text: string): boolean | undefined =>
-  truthOf(LEADING_TRUTH.exec(text)?.[1] ?? '', true);
-
 /** `(1) hydrogen (2) oxygen`, as its parts. */
 function numberedParts(answer: string): string[] | undefined {
   const marks: RegExpExecArray[] = [];
@@ -70,23 +66,11 @@ function answeredInStem(
   habits: Habits,
   writer: FieldWriter,
 ): Attempted | undefined {
-  const truth = truthInStem(stem, kind === 'trueFalse' || habits.truthInStem === true);
+  const truth = truthInStem(stem, kind === 'trueFalse');
   const { toMarkdown } = writer;
   if (truth) {
     const { answer } = truth;
-    const attempted = withoutOptions({
-      stem: writer.marked(truth.stem),
-      answer,
-      kind: 'trueFalse',
-      toMarkdown,
-    });
-    const hasOthers = truth.stem.text
-      .split('\n')
-      .slice(0, -1)
-      .some((line) => truthInStem(styled(line), true));
-    return hasOthers && habits.truthInStem
-      ? { ...attempted, problem: { code: 'secondQuestion' } }
-      : attempted;
+    return withoutOptions({ stem: writer.marked(truth.stem), answer, kind: 'trueFalse', toMarkdown });
   }
   const filled =
     (kind === 'blank' || (habits.filledGaps && !kind) ? filledGaps(stem, kind === 'blank') : undefined) ??
@@ -133,10 +117,7 @@ export function writtenIn(
       problem: { code: 'differentAnswers', answers: answers.map(({ text }) => toPlain(text)) },
     };
   }
-  const isVerdict =
-    /^[√×]$/.test(first.text) ||
-    (habits.answersAreTruths && truthOf(first.text.split('\n', 1)[0] ?? '', true) !== undefined);
-  const expected = kind ?? (isVerdict || stem !== whole ? 'trueFalse' : undefined);
+  const expected = kind ?? (/^[√×]$/.test(first.text) || stem !== whole ? 'trueFalse' : undefined);
   // Options that are still in the stem need their letter, so that the question is held.
   const lettered =
     habits.answersAreLettered && !/\n|B[.．、)）]/.test(stem.text) ? letterThenText(first.text) : undefined;
