@@ -184,7 +184,8 @@ it('reads written answers that follow marked options, where the count starts aga
     (kind, at) => `${at + 1}. Which is a ${kind}?\n- no ${kind}\n- a ${kind} ✓\n- half a ${kind}`,
   );
   const written = kinds.map(
-    (kind, at) => `${at + 1}. What is a ${kind}?\nA ${kind} is a thing.${'\nIt has uses.'.repeat(at % 3)}`,
+    (kind, at) =>
+      `${at + 1}. What is a ${kind}?\nA ${kind} is a thing.${`\nUse ${kind} well.`.repeat(at % 3)}`,
   );
   const all = await briefly('quiz.txt', [...chosen, ...chosen, ...written].join('\n\n'));
   expect(all.slice(9, 13).map((each) => each.split('\n')[0])).toEqual([
