@@ -88,7 +88,7 @@ function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'
     (answer) => opening && LABEL_THEN_KEY.exec(answer)?.[1] === opening && !isWord(answer),
   );
   const hasLetterFirst = rows.length > 2 && holdsForMost(letterThenText);
-  const flagsIn = (answer: string) => answer.replace(/[\s,;|[\]]/g, '');
+  const flagsIn = (answer: string) => answer.replace(/^X|[\s,;|[\]]/g, '');
   const isFlags = holdsForMost((answer) => /^[01]{3,}$/.test(flagsIn(answer)));
   const isMask = areMasks(rows);
   if (areShifted(rows)) return () => '';

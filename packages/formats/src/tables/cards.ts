@@ -8,7 +8,8 @@ import type { Row } from './table';
 const AFTER_TERM = [
   /\t/,
   /[:;=] ?(?=(?:true|false|vero|falso|verdadero|vrai|faux|wahr|falsch)\s*$)/i,
-  /(?<=[?？]) ?(?:[-=]>|[*`=:/→]) ?(?![*`])/,
+  /(?<=[?？]) ?(?:[*`]|[-=>:/→@$%^~#]{1,3}) ?(?![*`])/,
+  /(?<=[?？]) ?[([{](?=[^()[\]{}]+[)\]}]\s*$)/,
   /(?<=^.{1,80}) (?:=|[-=]>|→) /,
   /(?<=^.{1,80}) [-–—] /,
   /(?<=^.{1,80})(?:: |：)/,
@@ -34,7 +35,9 @@ const holdsForMost = <Item>(items: Item[], test: (item: Item, at: number) => boo
 
 function cut(written: string, separator: RegExp): string[] {
   const match = separator.exec(written);
-  return match ? [written.slice(0, match.index), written.slice(match.index + match[0].length)] : [written];
+  if (!match) return [written];
+  const back = written.slice(match.index + match[0].length);
+  return [written.slice(0, match.index), /[([{]$/.test(match[0]) ? back.trimEnd().slice(0, -1) : back];
 }
 
 /** Undefined when the text is not cards: a term and its definition to a line, or a question with its answer below. */

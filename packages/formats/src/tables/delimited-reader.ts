@@ -4,14 +4,17 @@ import type { FormatReader, OpenedFile } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { isBlackboard } from './blackboard-rows';
 import { cardReaderFor } from './cards';
-import { tableOf } from './columns';
-import { bestDelimiter, parseDelimited, tabbedRowsOf } from './delimited';
+import { hasKeyedOptions, tableOf } from './columns';
+import { bestDelimiter, parseDelimited, roughRowsOf } from './delimited';
+import { namedHeaderIndex } from './layout/header';
 import { tableOfLineRecords } from './line-records';
+import { ownSeparatorOf } from './own-separator';
 import { withBrokenRowsJoined } from './ragged-rows';
 import { tablesIn } from './tables-in-sheet';
 import { asTypedList } from './typed-sheet';
 
 const HEAD_LENGTH = 8_000;
+const FEWEST_OWN_DELIMITERS = 3;
 const SHEET = /^([ct]sv|xls)$/;
 const LIST_LINE = /^\s*(?:[(*]?[Bb][.)．、]|(?:answer|答案) ?[:：]|- \[[ x]\])/im;
 /** Word puts a tab after each number and letter of a list. */
@@ -33,6 +36,18 @@ function hasManyCells(head: string, delimiter: string): boolean {
   );
 }
 
+/** Unusual signs also stand in formulas and addresses, so they count only if they give a header or options. */
+function ownDelimiterOf(head: string): string | undefined {
+  const own = ownSeparatorOf(head.split('\n').filter(Boolean), FEWEST_OWN_DELIMITERS);
+  if (!own) return undefined;
+  const rows = roughRowsOf(head, own);
+  const { roles } = tableOf(rows);
+  const isEven = shareOf(rows, ({ cells }) => cells.length === roles.length) >= 0.7;
+  return namedHeaderIndex(rows) >= 0 || hasKeyedOptions(roles) || (isEven && roles.includes('option'))
+    ? own
+    : undefined;
+}
+
 function formOf(text: string, extension: string) {
   const head = text.slice(0, HEAD_LENGTH);
   if (/^\s*<(\?xml|!doctype|html)/i.test(head)) return undefined;
@@ -49,9 +64,12 @@ function formOf(text: string, extension: string) {
   // Excel names the separator on a first line such as "sep=;".
   const [declaration, declared] = /^"?sep=(.)"?\n/i.exec(head) ?? [];
   if (declaration && declared) return { delimiter: declared, start: declaration.length };
-  if (isBlackboard(tabbedRowsOf(head))) return { delimiter: '\t', start: 0 };
+  if (isBlackboard(roughRowsOf(head, '\t'))) return { delimiter: '\t', start: 0 };
 
   const { delimiter, hasHeader, evenness } = bestDelimiter(text);
+  const own = ownDelimiterOf(head);
+  if (own && (own.trim() || own) !== delimiter && (own.includes(delimiter) || (!hasHeader && evenness < 0.9)))
+    return { delimiter: own, start: 0 };
   const isSheet = SHEET.test(extension);
   if (isSheet && (head.match(QUOTED_ROW)?.join('').length ?? 0) > 0.7 * head.length && evenness < 0.5)
     return { delimiter: ',', start: 0 };

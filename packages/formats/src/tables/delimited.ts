@@ -9,8 +9,6 @@ import { MAX_COLUMNS, usualWidth, type Row } from './table';
 
 const SLICE_LENGTH = 65_536;
 const DELIMITERS = ['\t', ',', ';', '|', ', ', '; ', '，', ' - ', ' – ', '#', '::', '~'];
-/** These also stand in formulas and addresses, so they count only where every row has a question's many cells. */
-const RARE_DELIMITERS = [...'$@^§*/:%&'];
 const SPACED_QUOTES = /^ +"([^"]*)" *$/;
 
 const hasText = (cell: string) => cell.trim() !== '';
@@ -27,10 +25,12 @@ function rowOf(line: number, cells: string[]): Row {
 }
 
 /** A first look at a text, which takes no notice of quotes. */
-export const tabbedRowsOf = (text: string): Row[] =>
+export const roughRowsOf = (text: string, delimiter: string): Row[] =>
   text
     .split('\n')
-    .flatMap((written, at) => (written ? { line: at + 1, cells: written.split('\t', MAX_COLUMNS) } : []));
+    .flatMap((written, at) =>
+      written ? { line: at + 1, cells: written.split(delimiter, MAX_COLUMNS) } : [],
+    );
 
 function endOfLine(text: string, from: number): number {
   const at = text.indexOf('\n', from);
@@ -104,18 +104,8 @@ export interface DelimiterFit {
 /** The separator that gives a header, or else the most even rows. Papa's own guess is thrown by a title line. */
 export function bestDelimiter(text: string): DelimiterFit {
   const sample = text.slice(0, SLICE_LENGTH / 2);
-  const [firstLine = ''] = sample.split('\n', 1);
-  const rare = RARE_DELIMITERS.filter(
-    (delimiter) => firstLine.split(delimiter).length > 4 && !firstLine.includes('\\'),
-  );
-  const present = DELIMITERS.filter((delimiter, at) => at === 0 || sample.includes(delimiter)).map(
-    (delimiter) =>
-      // A bar or a hash that never stands alone is typed twice.
-      /^[|#]$/.test(delimiter) && !sample.replaceAll(delimiter + delimiter, '').includes(delimiter)
-        ? delimiter + delimiter
-        : delimiter,
-  );
-  const fits = [...present, ...rare].map((delimiter) => {
+  const present = DELIMITERS.filter((delimiter, at) => at === 0 || sample.includes(delimiter));
+  const fits = present.map((delimiter) => {
     const { data } = Papa.parse<string[]>(sample, {
       delimiter,
       newline: '\n',
@@ -132,7 +122,7 @@ export function bestDelimiter(text: string): DelimiterFit {
     const doubt = /^[,;]$/.test(delimiter) && !new RegExp(`${delimiter}(?! )`).test(sample) ? 0.0005 : 0;
     return {
       delimiter,
-      doubt: rare.includes(delimiter) ? 0.3 : doubt,
+      doubt,
       hasHeader: header !== undefined,
       width,
       evenness: even / (rows.length || 1) + bonus,

@@ -35,6 +35,10 @@ it.each([
     csvOf('Zu,Mo 1,Mo 2,Mo 3,Mo 4,Ri mo', (q) => [q.stem, q.options, q.right]),
   ],
   [
+    'points after each option',
+    csvOf('', (q) => [q.stem, q.options.flatMap((option, at) => [option, at === q.key ? 2 + q.at : 0])]),
+  ],
+  [
     'a level far from the options',
     csvOf('', (q) => [q.stem, q.options, q.key + 1, 'x', 'y', 1 + ((q.at * 3) % 4)]),
   ],
@@ -72,6 +76,12 @@ it.each([
   ['the key first', (q) => [q.letter, q.stem, q.options]],
   ['a topic and a count', (q) => [q.at < 4 ? 'Part one' : 'Part two', q.stem, 4, q.options, q.key + 1]],
   ['a reason', (q) => [q.stem, q.options, q.right, `Any book will tell you that it is ${q.right}.`]],
+  ['lines that only mark its parts', (q) => ['@Q', q.stem, '@A', q.key + 1, q.options, '@E']],
+  [
+    'a sign above each option',
+    (q) => ['?', q.stem, q.options.flatMap((option, at) => [at === q.key ? '+' : '-', option])],
+  ],
+  ['flags on top', (q) => [`X${q.options.map((_, at) => +(at === q.key)).join('')}`, q.stem, q.options]],
   ['a flag under each option', (q) => [q.stem, q.options.flatMap((option, at) => [option, +(at === q.key)])]],
 ])('reads a line for each field, with %s', async (_, linesOf) => {
   for (const between of ['\n', '\n\n', '\n-----\n']) {
@@ -122,6 +132,16 @@ it('takes in an unlike option that the key picks', async () => {
       csvOf('', (q) => [q.stem, padded(q), q.letter]),
     ),
   ).toEqual(BANK.map((q) => choice(q.stem, padded(q), q.key)));
+});
+
+it('takes in an unlike first option that the key never needs', async () => {
+  const options = (q) => [`Surely not ${q.wrong[0]} at all`, q.right, ...q.wrong.slice(1)];
+  expect(
+    await briefly(
+      'bank.csv',
+      csvOf('', (q) => [q.stem, options(q), 'B']),
+    ),
+  ).toEqual(BANK.map((q) => choice(q.stem, options(q), 1)));
 });
 
 it('finds an answer with an unknown name among numbers', async () => {

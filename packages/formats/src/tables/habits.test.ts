@@ -35,6 +35,10 @@ it.each([
       q.letter,
     ]),
   ],
+  [
+    'a starred list with no header',
+    csvOf('', (q) => [q.stem, q.options.join('/').replace(q.right, '*$&').replaceAll('/', ' / ')]),
+  ],
   ['options parted by a tilde', listedBy('~')],
   ['options parted by several signs', listedBy('&&')],
   ['options parted by spaces', listedBy('    ')],
@@ -101,6 +105,27 @@ it.each([
   ],
 ])('reads cards with %s', async (_, csv) => {
   expect(await offered(csv)).toEqual(AS_CARDS);
+});
+
+it.each(['###', '|||', ' -- ', '=', '<>', '$', '    '])(
+  'parts a text file’s cells at “%s”',
+  async (signs) => {
+    const text = csvOf('', (q) => [q.stem, q.options, q.letter]).replaceAll(',', signs);
+    expect(await briefly('bank.txt', text)).toEqual(AS_CHOICES);
+  },
+);
+
+it.each([
+  ['@', ''],
+  [' >> ', ''],
+  [' (', ')'],
+])('reads answers that follow “?%s”', async (before, after) => {
+  expect(
+    await briefly(
+      'bank.txt',
+      rowsOf((q) => q.stem + before + q.right + after),
+    ),
+  ).toEqual(AS_CARDS);
 });
 
 it('holds a key that names one option and misspells another', async () => {

@@ -11,6 +11,7 @@ const LINES = { fewest: 4, most: 16 };
 const FEWEST_RECORDS = 4;
 /** A title or the number of questions. */
 const MOST_LINES_ABOVE = 2;
+const LEAST_REGULAR = 0.6;
 const LOOKED_AT = 8_000;
 const BETWEEN_RECORDS = /^(?:([-=_*#~])\1{2,})?$/;
 
@@ -27,13 +28,38 @@ function blocksOf(text: string): Row[] {
   return blocks;
 }
 
-/** How many lines it takes until the next question or key, if that is nearly always the same. */
+const kindOf = (line: string) =>
+  !/[\p{L}\d]/u.test(line)
+    ? 'sign'
+    : asks(line)
+      ? 'question'
+      : /^\d$/.test(line) || shapeOf(line) === 'key'
+        ? 'key'
+        : undefined;
+
+/** After how many lines the questions, keys and signs come again. */
 function periodOf(lines: string[]): number | undefined {
-  const tests = [asks, (line: string) => /^\d$/.test(line) || shapeOf(line) === 'key'];
-  return tests
-    .map((test) => lines.flatMap((line, at) => (test(line) ? at : [])))
-    .map((places) => commonest(places.slice(1).map((place, nth) => place - (places[nth] ?? 0))))
-    .find(({ value = 0, share }) => share >= 0.8 && value >= LINES.fewest)?.value;
+  const kinds = lines.map(kindOf);
+  const places = kinds.flatMap((kind, at) => (kind ? at : []));
+  const shares = Array.from({ length: LINES.most + 1 }, (_, period) =>
+    period < LINES.fewest
+      ? 0
+      : shareOf(
+          places.filter((at) => at + period < lines.length),
+          (at) => kinds[at] === kinds[at + period],
+        ),
+  );
+  const best = shares.indexOf(Math.max(LEAST_REGULAR, ...shares));
+  // What comes again after six lines does so after twelve too.
+  return best < 0
+    ? undefined
+    : shares.findIndex((share, period) => share >= LEAST_REGULAR && best % period === 0);
+}
+
+/** A label that has its line to itself, such as `@ANSWERS`, is only a column that never changes. */
+function isLabelled(line: string): boolean {
+  const label = labelOf(line);
+  return labelled(line)?.label === 'b' || (!!label && label.end < line.length && !!fieldNamed(label.name));
 }
 
 function lengthOfRecords(blocks: Row[]): number | undefined {
@@ -59,7 +85,6 @@ function recordsIn(blocks: Row[], length: number): Row[] | undefined {
 export function tableOfLineRecords(text: string): Table | undefined {
   const start = blocksOf(text.slice(0, LOOKED_AT));
   const lines = start.flatMap(({ cells }) => cells);
-  const isLabelled = (line: string) => labelled(line)?.label === 'b' || fieldNamed(labelOf(line)?.name ?? '');
   const length = shareOf(lines, isLabelled) < 0.02 && lengthOfRecords(start);
   const records = length && recordsIn(blocksOf(text), length);
   if (!records || records.length < FEWEST_RECORDS) return undefined;

@@ -1,11 +1,12 @@
 // Several options, or several answers, written in one cell.
 import { optionLetter } from '@aqb/domain';
 
-import { commonest, countOf, shareOf } from '../layout/tally';
+import { shareOf } from '../layout/tally';
 import { splitAnswers } from '../name-lists';
 import { isObject, parsed } from './json/parse';
 import { bareName, roleNamed } from './layout/names';
 import { splitAtLabels, withoutLabels } from './labels';
+import { ownSeparatorOf } from './own-separator';
 
 const LONGEST_LIST = 20_000;
 const LITERAL = /"((?:\\.|[^"\\])*)"|'((?:\\.|[^'\\])*)'|(-?\d[\d.]*)|(:)|[^\s,]/g;
@@ -89,25 +90,12 @@ const BRACKETED = /^\{([^{}]*)\}$|^\[([^[\]]*)\]$/;
 const opensWithLetter = (option: string, at: number) =>
   option.trim().startsWith(optionLetter(at)) && /^.[ -]/.test(option.trim());
 
-const SIGNS = /[|;#$@&^~*/\\%§•·=+]+| - | {3,}|\t/g;
-
-/** Any signs part a list if nearly every cell has them equally often. Dates and fractions have no words. */
-function ownSeparatorOf(filled: string[]): string | undefined {
-  const signsIn = filled.slice(0, 100).map((cell) => cell.slice(0, 2_000).match(SIGNS) ?? []);
-  const { value: mark } = commonest(signsIn.flat());
-  const { value: count = 0, share } = commonest(
-    signsIn.map((signs) => countOf(signs, (each) => each === mark)),
-  );
-  const hasWords = shareOf(filled, (cell) => /\p{L}/u.test(cell) && !cell.includes('://')) > 0.5;
-  return filled.length > 3 && count > 1 && share >= 0.7 && hasWords ? mark : undefined;
-}
-
 /** One separator serves the whole column, so that a comma inside an option stays there. */
 export function listSplitter(column: readonly string[]): (cell: string) => string[] {
   const filled = column.filter(Boolean);
   const known = SEPARATORS.find((mark) => shareOf(filled, (cell) => cell.includes(mark)) >= 0.8);
-  const own = known === '\n' ? undefined : ownSeparatorOf(filled);
-  const usual = own && (!known || own.includes(known)) ? own : known;
+  const own = known === '\n' || filled.length < 4 ? undefined : ownSeparatorOf(filled, 2);
+  const usual = own && (known ? own.includes(known) : !/^[-:<>=]$/.test(own)) ? own : known;
   // A letter with only a space after it is a label if the whole column counts so: "A major" alone is an option.
   const hasBareLetters =
     !!usual &&

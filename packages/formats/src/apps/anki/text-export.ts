@@ -2,7 +2,7 @@
 import type { FormatReader } from '../../reader';
 import { isBlackboard } from '../../tables/blackboard-rows';
 import { hasKeyedOptions, tableOf } from '../../tables/columns';
-import { bestDelimiter, parseDelimited, tabbedRowsOf } from '../../tables/delimited';
+import { bestDelimiter, parseDelimited, roughRowsOf } from '../../tables/delimited';
 import type { Row } from '../../tables/table';
 import { FileAssets, htmlOfText, withLineBreaks } from '../assets';
 import { SAMPLE_LENGTH, textStartOf } from '../text-start';
@@ -39,7 +39,7 @@ function isBareExport(sample: string): boolean {
   if (!firstRow.includes('\t')) return false;
   const isAnkis = CLOZE_OPENING.test(sample) || (EDITOR_MARK.test(sample) && !FOREIGN_TAG.test(sample));
   if (!isAnkis || bestDelimiter(sample).hasHeader) return false;
-  const rows = tabbedRowsOf(sample);
+  const rows = roughRowsOf(sample, '\t');
   return !isBlackboard(rows) && !hasKeyedOptions(tableOf(rows, { header: -1 }).roles);
 }
 

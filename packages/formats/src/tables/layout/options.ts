@@ -5,8 +5,9 @@ import { correctMarksAmong, isStarred } from '../marks';
 import { listSplitter, markedList } from '../option-lists';
 import type { Row } from '../table';
 import { fitAsKey, keysAmong, marksItsOwnKey, optionsIn } from './keys';
-import { assign, fillOf, has, isLongText, unassigned, withRole, type Column } from './profile';
+import { assign, fillOf, has, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
 import { alikeRuns, isKeyLike, unlikeness } from './runs';
+import { areScores } from './series';
 
 /** Of a table's runs of alike columns, only the longest are tried as options. */
 const MOST_RUNS = 3;
@@ -89,7 +90,8 @@ function findList(columns: Column[], stem: Column): boolean {
     ) >= 0.8;
   const found =
     list ??
-    answers.find((answer) => answers.length === 1 && (hasStars(answer) || listsEvenly(answer, columns)));
+    answers.find((answer) => answers.length === 1 && (hasStars(answer) || listsEvenly(answer, columns))) ??
+    (answers.length === 0 ? unassigned(columns).find(hasStars) : undefined);
   assign([found], 'optionList');
   return !!found;
 }
@@ -104,16 +106,29 @@ function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
   const { share, places } = fitOf(run);
   const [first, last] = [run[0], run.at(-1)];
   if (!first || !last) return run;
+  // The right option may be the long one, and nearly always in the same place. Little else stands after a question.
+  const stemAt = withRole(columns, 'stem')[0]?.index ?? 0;
+  const followsStem = (column = first) =>
+    isKeyLike(key) &&
+    column.index > stemAt &&
+    !column.named &&
+    column.asks < 0.3 &&
+    fillOf(column) > 0.9 &&
+    column.shape === first.shape &&
+    !isGrouping(column) &&
+    oddness(column, run) < 1.5;
   const [wider] = unassigned(columns)
     .filter(({ index }) => index === first.index - 1 || index === last.index + 1)
     .filter((column) => column !== key && !isKeyLike(column) && oddness(column, run) < Infinity)
     .sort((left, right) => oddness(left, run) - oddness(right, run))
     .map((column) => (column.index < first.index ? [column, ...run] : [...run, column]))
-    .filter((options) => fitOf(options).share > share + 0.03);
+    .filter(
+      (options) => fitOf(options).share > share + 0.03 || (options[0] !== first && followsStem(options[0])),
+    );
   if (wider) return fitted(wider, key, columns);
   if (places.size < 3 || run.length < 4) return run;
   const usual = Math.max(...run.slice(1, -1).map((column) => oddness(column, run)));
-  const [odd] = [first, last]
+  const [odd] = (followsStem() ? [last] : [first, last])
     .filter((column) => fillOf(column) >= 0.5 && oddness(column, run) > Math.max(0.5, 2 * usual))
     .sort((left, right) => oddness(right, run) - oddness(left, run));
   const narrower = run.filter((column) => column !== odd);
@@ -131,15 +146,17 @@ function keyOf(run: Column[], columns: Column[]): Column | undefined {
   );
 }
 
-/** Each option may have its reason in the next column, or its letter in the one before. */
+/** Each option may have its reason or its points in the next column, or its letter in the one before. */
 function findSpaced(columns: Column[], stem: Column): boolean {
   const [run = []] = alikeRuns(columns.slice(stem.index), 2);
   const between = unassigned(run.flatMap(({ index }) => columns[index + 1] ?? []));
   const labels = between.slice(0, run.length - 1);
   const hasLabels = labels.every(({ shape, filled }) => shape === 'key' && new Set(filled).size === 1);
   const hasReasons = between.filter(isLongText).length === run.length;
-  if (run.length < 3 || !(hasLabels || (hasReasons && keyOf(run, columns)))) return false;
-  assign(hasLabels ? labels : between, hasLabels ? 'ignored' : 'optionReason');
+  const hasScores = between.length === run.length && areScores(between);
+  if (run.length < 3 || !(hasLabels || hasScores || (hasReasons && keyOf(run, columns)))) return false;
+  if (hasLabels) assign(labels, 'ignored');
+  else assign(between, hasScores ? 'correctMark' : 'optionReason');
   assign(run, 'option');
   return true;
 }

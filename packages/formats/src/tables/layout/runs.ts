@@ -1,5 +1,6 @@
 // Options could change places without anyone noticing, so their columns are alike row by row.
 import { shareOf } from '../../layout/tally';
+import { labelled } from '../labels';
 import { areVerdicts } from '../verdicts';
 import { lengthOf, unassigned, withRole, type Column } from './profile';
 
@@ -7,11 +8,15 @@ import { lengthOf, unassigned, withRole, type Column } from './profile';
 const MOST_UNLIKE = 0.75;
 const LETTER = /\p{L}/u;
 
-/** How much the lengths of two columns' cells differ, as the mean of the logarithm of their ratio. */
+const isSameLabel = ([left, right]: readonly [string, string]) =>
+  labelled(left)?.label === labelled(right)?.label;
+
+/** How much the lengths of two columns' cells differ, as the mean of the logarithm of their ratio. Labels settle it. */
 export function unlikeness(one: Column, other: Column): number {
   const pairs = one.cells.flatMap((cell, row) =>
     cell && other.cells[row] ? [[cell, other.cells[row]] as const] : [],
   );
+  if (shareOf(pairs, (pair) => pair.every((cell) => labelled(cell)) && !isSameLabel(pair)) > 0.7) return 0;
   const [few = 0, many = 0] = [0, 1]
     .map((side) => new Set(pairs.map((pair) => pair[side])).size)
     .sort((left, right) => left - right);

@@ -6,7 +6,7 @@ import { assign, fillOf, has, isLongText, type Column } from './profile';
 import { areAlike, echoOf } from './runs';
 
 /** Points for each option. In a survey every option has some, but a test has rows where just one does. */
-const areScores = (members: Column[]) =>
+export const areScores = (members: Column[]): boolean =>
   members.every(({ shape }) => shape === 'number' || shape === 'empty') &&
   shareOf(
     members[0]?.cells ?? [],
