@@ -194,6 +194,12 @@ it('reads written answers that follow marked options, where the count starts aga
   ]);
 });
 
+it('reads options that stand in brackets inside a sentence', async () => {
+  expect(await briefly('quiz.txt', '1. Tin is a (gas / metal / wood) on Earth.\nAnswer: metal')).toEqual([
+    'Tin is a ___ on Earth. [gas / *metal / wood]',
+  ]);
+});
+
 it('keeps the number that starts one stem among stems with none', async () => {
   expect(
     await read((stem, options, right) => `${stem}\n${lettered(options)}\nAnswer: ${'ABC'[right]}`),

@@ -1,6 +1,7 @@
 // The one check that every question from every source passes. It knows nothing of layouts.
 import type { ImportProblem } from '@aqb/domain';
 
+import { NO_ANSWER } from '../answers';
 import type { Checkpoint, FoundQuestion } from '../found';
 import { pacedBy } from '../layout/pace';
 import { sampleOf } from '../layout/tally';
@@ -9,7 +10,7 @@ import { miscountAt } from './counting';
 import { suspicionFor } from './health';
 import { choiceNormsOf, lostOptionsOf } from './lost-options';
 import { oddityTestFor } from './oddities';
-import { misreadingIn, missingPartOf } from './signs';
+import { misreadingIn, missingPartOf, repeatedAnswerIn, writtenAnswerOf } from './signs';
 
 export interface SoundnessOptions {
   /** The file had pictures, whether or not they could be read. */
@@ -35,7 +36,7 @@ export async function checkSoundness(
   questions: FoundQuestion[],
   { hasFigures = false, explicit = false, inCells = false, checkpoint }: SoundnessOptions = {},
 ): Promise<FoundQuestion[]> {
-  const each = pacedBy(checkpoint, 4);
+  const each = pacedBy(checkpoint, 5);
   let drafts = questions;
   /** Each check sees the whole file as the one before left it. */
   async function hold(problemOf: (found: FoundQuestion, at: number) => ImportProblem | false | undefined) {
@@ -55,6 +56,8 @@ export async function checkSoundness(
         problem && question.options.length === 0 && question.stem.length > SHORTEST_PASSAGE,
     );
     const repeatedStem = repeatedStemIn(sampleOf(drafts));
+    const placeholder = inCells ? undefined : repeatedAnswerIn(sampleOf(drafts));
+    await hold(({ problem, question }) => !problem && writtenAnswerOf(question) === placeholder && NO_ANSWER);
     await hold(
       (found) =>
         (!found.problem || KEY_PROBLEMS.includes(found.problem.code)) &&

@@ -17,6 +17,7 @@ export interface ChoiceNorms {
   /** Many questions without options answer with one of just two digits. */
   digitsAreKeys: boolean;
   optionCount: number;
+  areMostlyChoices: boolean;
   areChoices: boolean;
   areNumberedChoices: boolean;
 }
@@ -37,6 +38,7 @@ export function choiceNormsOf(sample: readonly FoundQuestion[]): ChoiceNorms {
         (new Set(labels).size > 1 || /[A-E]/.test(labels[0] ?? ''))),
     digitsAreKeys: digits.length > Math.max(5, 0.4 * others.length) && new Set(digits).size <= 2,
     optionCount: (hasNorm && counts.share >= NEARLY_ALL && counts.value) || 0,
+    areMostlyChoices: choices.length > others.length,
     areChoices: hasNorm && choices.length >= NEARLY_ALL * sample.length,
     areNumberedChoices:
       hasNorm &&
@@ -71,6 +73,10 @@ export function lostOptionsOf(
   }
   const label = bareLabelOf(question);
   if (label && (norms.lettersAreKeys || norms.digitsAreKeys)) return { code: 'bareLabel', answer: label };
+  const { referenceAnswer: answer, stem } = question;
+  const isListed = /^[1-8]$/.test(answer) && new RegExp(`\\n\\s*\\(?${answer}\\\\?[.)、]`).test(stem);
+  if (norms.areMostlyChoices && (isListed || /^[A-H][。，]/.test(answer)))
+    return { code: 'bareLabel', answer };
   if (norms.digitsAreKeys && DIGIT.test(question.referenceAnswer))
     return { code: 'bareLabel', answer: question.referenceAnswer };
   return (norms.areNumberedChoices && !reference) || (norms.areChoices && hidesOptions(question))

@@ -3,7 +3,7 @@ import { type ImportProblem, LIMITS, type LooseQuestion, optionLetter } from '@a
 
 import { NO_ANSWER, PLACEHOLDER_ANSWER } from '../answers';
 import type { FoundQuestion } from '../found';
-import { countOf } from '../layout/tally';
+import { commonest, countOf } from '../layout/tally';
 import {
   CITES_FIGURE,
   CITES_PASSAGE,
@@ -28,6 +28,7 @@ const UNTYPABLE = /\]\(media:|[\p{Co}\ufffd]/u;
 const LEADS_UP = /^\p{L}[\p{L} ,]{5,200}[:：]$/u;
 /** A stem that is longer may well hold its passage. */
 const LONGEST_WITHOUT_PASSAGE = 300;
+const FEWEST_TO_REPEAT = 12;
 
 export const prose = (markdown: string): string =>
   markdown.includes('`') ? markdown.replace(CODE, ' ') : markdown;
@@ -117,7 +118,7 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     if (/^[(（]?[A-H][.．、)）]\s*\S/.test(answer) && listsOptions(stem, 3))
       return { code: 'bareLabel', answer };
     if (labelsPartOf(answer, stem)) return { code: 'bareLabel', answer };
-    if (CITES_OPTIONS.test(answer || (question.blanks[0]?.accepted[0] ?? ''))) return { code: 'noOptions' };
+    if (CITES_OPTIONS.test(writtenAnswerOf(question))) return { code: 'noOptions' };
     if (isGuessed && `${stem}\n${answer}`.match(STARRED_ITEM)?.length === 1) return { code: 'noOptions' };
     if (lacksAnswer(question)) return NO_ANSWER;
     if (isGuessed && /\n/.test(answer) && listsOptions(answer.replaceAll('**', ''), 4))
@@ -146,6 +147,16 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
   if (options.length > 0 && holdsNextQuestion(stem, reference) && /[?？]/.test(stem) && listsOptions(stem, 3))
     return { code: 'secondQuestion' };
   return undefined;
+}
+
+export const writtenAnswerOf = ({ referenceAnswer, blanks }: LooseQuestion): string =>
+  referenceAnswer || (blanks[0]?.accepted[0] ?? '');
+
+/** What many different questions have for their answer only holds its place. */
+export function repeatedAnswerIn(sample: readonly FoundQuestion[]): string | undefined {
+  const answers = sample.map(({ question }) => writtenAnswerOf(question)).filter(Boolean);
+  const { value, share } = commonest(answers);
+  return answers.length >= FEWEST_TO_REPEAT && share > 0.6 ? value : undefined;
 }
 
 /** What the file has that a question may have lost. */

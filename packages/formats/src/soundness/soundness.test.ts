@@ -35,6 +35,8 @@ it.each([
     choice('The main idea of the text is'),
     [{ ...open(CASE, ''), problem: { code: 'strayText' } }],
   ],
+  ['bareLabel', open('Largest?\n1. Mars\n2. Jupiter', '2'), USUAL],
+  ['noAnswer', open('Largest?', 'Link'), USUAL.map((_, at) => open(`Moon ${at}?`, 'Link'))],
   ['unusual', blank('Mars is ___.', '\ue092 red')],
   ['taskAsAnswer', guessed(open('A cube has sides of 2 cm.', 'Find its area.\n24 square cm')), asked()],
   ['noStem', choice('Select one:')],

@@ -16,11 +16,10 @@ export interface AnswerHabits extends SameLine {
   questionStyle?: Style;
 }
 
-/** `open` state no answer and have no options. `truths` of them end in true or false. */
+/** `open` state no answer and have no options. */
 export function answerHabitsOf(
   open: readonly Entry[],
   lettered: readonly Entry[],
-  truths: number,
   ofChoices: Habits,
 ): AnswerHabits {
   const habits: AnswerHabits = {
@@ -41,10 +40,7 @@ export function answerHabitsOf(
   // A paper that gives no key for its choice questions gives none for the others.
   const isBlankPaper = hasNoKeys && lettered.length > Math.max(1, open.length / 2);
   habits.unlabelledAnswers =
-    !isBlankPaper &&
-    isOwnKind &&
-    plainAnswers >= (areBulleted ? 1 : 2) &&
-    plainAnswers >= 0.6 * (open.length - truths);
+    !isBlankPaper && isOwnKind && plainAnswers >= (areBulleted ? 1 : 2) && plainAnswers >= 0.6 * open.length;
   habits.listsAreAnswers = habits.unlabelledAnswers && hasNoKeys && lettered.length <= plainAnswers / 5;
   return habits;
 }

@@ -1,12 +1,15 @@
 // The lines under a stem as its options, where they have no letters.
 import { LIMITS } from '@aqb/domain';
 
-import { asks, type Line, partOf } from '../lines/line';
+import { asks, endsSentence, hasGap, type Line, partOf } from '../lines/line';
+import { spliced, trimmed } from '../lines/styled';
 import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { isPictureOnly, type Option, optionOf, takeTrailing } from './entry';
 
 const WIDE_GAP = /(?<=\S)(?: ?\t| {3})\s{0,40}/;
 const BRIEF_ROW = /^(?:[^,;|，；、]{1,40}[,;|，；、]){2,5}[^,;|，；、]{0,40}[^,;|，；、.。?]$/;
+const BRACKETED = /(?<![\w)])[(（][^()（）]{5,200}[)）]/g;
+const IN_BRACKETS = [/\//, /\s[-–,]|[-–]\s/, /,/];
 const SEPARATORS = [/\|/, /[;；]/, /[,，、]/];
 
 export interface PlainOptions {
@@ -46,12 +49,15 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
     }
     return { stem: lines.slice(0, from), after: takeTrailing(options), options, areBare: false };
   }
+  const bracketed = lines.length === 2 && /^\(.*\)$/.test(lines[1]?.text ?? '') && optionsInBrackets(lines);
+  if (bracketed) return bracketed;
   const inRow =
     lines.length === 2
       ? optionsInLine(lines, BRIEF_ROW.test(lines[1]?.text ?? '') ? [WIDE_GAP, ...SEPARATORS] : [WIDE_GAP])
       : undefined;
   if (inRow) return inRow;
   const paragraphs = paragraphsOf(lines);
+  if (paragraphs.length === 1) return optionsInBrackets(lines);
   const closesStem = ({ text, lines: own }: Paragraph) =>
     asks(text) || /[:：]$/.test(text) || own.some((line) => line.form ?? isPictureOnly(line));
   const first =
@@ -70,6 +76,20 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
     };
   });
   return { stem: linesIn(paragraphs.slice(0, first)), options, after: [], areBare: true };
+}
+
+/** `Tin is a (gas / metal / wood).` */
+function optionsInBrackets(lines: readonly Line[]): PlainOptions | undefined {
+  const line = lines.at(-1);
+  const [found, other] = line ? line.text.matchAll(BRACKETED) : [];
+  if (!line || !found || other) return undefined;
+  const [from, to] = [found.index, found.index + found[0].length];
+  const listed = optionsInLine([line, partOf(line, from + 1, to - 1)], IN_BRACKETS);
+  const isLast =
+    to === line.text.length &&
+    (from === 0 || hasGap(line.text) || endsSentence(line.text.slice(0, from).trim()));
+  const stem = { ...line, ...trimmed(spliced(line, from, to, isLast ? '' : '___')) };
+  return listed && { ...listed, stem: [...lines.slice(0, -1), stem] };
 }
 
 /** `Options: tin, iron, lead`, as the last line of a stem. */

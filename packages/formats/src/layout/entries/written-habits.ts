@@ -24,5 +24,5 @@ export function writtenHabitsOf(entries: readonly Entry[], ofChoices: Habits, wr
   const gaps = countOf(stems, (stem) => !ENDS_AS_CODE.test(stem.text) && filledGaps(stem, false));
   habits.filledGaps = gaps > 2 && gaps >= 0.6 * open.length;
   habits.bracketedGaps = shareOf(stems, gapsInSquareBrackets) >= 0.25;
-  return { ...habits, ...answerHabitsOf(open, lettered, 0, ofChoices) };
+  return { ...habits, ...answerHabitsOf(open, lettered, ofChoices) };
 }

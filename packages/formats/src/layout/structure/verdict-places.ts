@@ -48,7 +48,10 @@ function match(pattern: RegExp, { text }: Line, start: number): Verdict | undefi
 }
 
 /** Where the statement starts. A verdict such as `C` or `✓` may have been taken for the line's opening. */
-const startOf = ({ opening }: Line) => (opening?.kind === 'letter' ? opening.bullet?.end : opening?.end) ?? 0;
+function startOf({ opening, text }: Line): number {
+  const end = (opening?.kind === 'letter' ? opening.bullet?.end : opening?.end) ?? 0;
+  return end < text.length ? end : 0;
+}
 
 /** Its statement is before it, or ends on the line above. */
 function afterStatement(line: Line, verdict: Verdict | undefined): Verdict | undefined {
