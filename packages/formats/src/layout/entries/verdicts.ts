@@ -21,8 +21,8 @@ function judged(entry: Entry): Judged | [] {
   const last = stem.at(-1);
   const isStated = answers.some(textOf);
   if (!isStated && stem.some(({ list }) => list?.items[1])) return [];
-  const closing = last && !isStated && last.text.length > LONGEST_WORD ? truthInStem(last, true) : undefined;
-  if (last && closing) {
+  const closing = last && !isStated ? truthInStem(last, true) : undefined;
+  if (last && closing && /\p{L}{2}/u.test(closing.stem.text)) {
     stem = [...stem.slice(0, -1), { ...last, ...closing.stem }];
     answers = [[{ ...partOf(last, 0, 0), text: closing.answer }]];
   } else if (!isStated) [answers, explanation] = [[explanation], []];
