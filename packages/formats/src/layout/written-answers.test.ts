@@ -177,3 +177,17 @@ it('holds a list with no key under a stem that wants one of it picked', async ()
     'noOptions',
   ]);
 });
+
+it.each([
+  ['a farewell', 6, 'All the best!'],
+  ['a last remark after the only empty line', 6, '\nThe notes are kept in the library.'],
+  ['a title that no number shows to be one', 3, '🟢 Harder ones (4–6)'],
+])('keeps %s out of the answer above it', async (_, place, line) => {
+  const text = each(
+    (metal, number) =>
+      `${number}. Why is ${metal} used?\n${AS_SOLD(metal)}${number === place ? `\n${line}` : ''}`,
+  );
+  expect(await briefly('metals.txt', text.join('\n'))).toEqual(
+    ANSWERED.with(place - 1, `${ANSWERED[place - 1]} // ${line.trim()}`),
+  );
+});

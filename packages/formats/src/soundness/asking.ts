@@ -11,6 +11,7 @@ const ASKING_SIGN = /[?？؟](?![\w=])|_{2}|[(（]\s*[)）]|(?:…|\.{3})\**$/;
 const LEADS_UP = /(?:(?:\S+ ){3}\S+ ?|[\u3400-\u9fff]{6})[:：]\**$/;
 /** A line of its own that asks, with more below it. */
 const ASKING_LINE = /(?:^|\n)\**(?:\d{1,4}\\?[.)] )?[\p{Lu}¿\u3400-\u9fff][^\n.。]{8,300}[?？]\**\n/u;
+const TELLING_LINE = /\n\**(?:Explain|Describe|Discuss|Differentiate|Distinguish|Compare) [^\n]{5,150}\n/;
 const SENTENCE_BREAK = /\n|[.。!:] /;
 const TASK =
   /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
@@ -24,7 +25,7 @@ const LOOKED_AT = 4_000;
 const sentencesOf = (text: string) => text.slice(0, LOOKED_AT).split(SENTENCE_BREAK);
 
 export const holdsAskingLine = (text: string): boolean =>
-  text.includes('\n') && ASKING_LINE.test(prose(text));
+  text.includes('\n') && [ASKING_LINE, TELLING_LINE].some((line) => line.test(prose(text)));
 
 export const asks = (stem: string): boolean =>
   LEADS_UP.test(stem.slice(-100)) ||

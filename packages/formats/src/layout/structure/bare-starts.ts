@@ -1,9 +1,7 @@
-// Finds the questions of a file that has no numbers, letters or labels to go by.
-import { truthInStem } from '../entries/in-stem';
+// Finds the questions of a file that has no numbers, letters, labels or style to go by.
 import { asks, endsInQuestion, isLoose, isWrapped, type Line, paragraphAt, restOf } from '../lines/line';
 import { BOLD, sharedLook } from '../lines/styled';
 import { commonest, countOf, shareOf } from '../tally';
-import { fieldNamed } from '../words';
 import { startsList } from './lists';
 
 interface Start {
@@ -14,43 +12,32 @@ interface Start {
 const gapsBetween = (starts: readonly Start[]) =>
   starts.slice(1).map(({ at }, index) => at - (starts[index]?.at ?? 0));
 
-const firstWordOf = ({ line }: Start) => /^\p{Lu}\p{Ll}+ /u.exec(line.text)?.[0];
-
-const endsInAnswer = ({ line }: Start) =>
-  /[?？](?:\s+|::)\S[^?？]*$/.test(line.text.slice(-300)) || truthInStem(line, true) !== undefined;
-
-/** Words that open several statements, such as "Of the wrist:", may have been taken for a label. */
-const withLeadIns = (lines: readonly Line[]): Start[] =>
-  lines.flatMap((line, at) => (line.field && line.label && !fieldNamed(line.label.name) ? { line, at } : []));
+const endsInAnswer = ({ line }: Start) => /[?？](?:\s+|::)\S[^?？]*$/.test(line.text.slice(-300));
 
 /** A short line, set off as those that ask are, which starts with the word of one and ends in no full stop. */
 function opensLike(asking: readonly Start[]): (start: Start) => boolean {
   const isSetOff = ({ line }: Start) => line.glue === '\n\n';
+  const firstWordOf = ({ line }: Start) => /^\p{Lu}\p{Ll}+ /u.exec(line.text)?.[0] ?? line.text;
   const words = new Set(shareOf(asking, isSetOff) > 0.8 ? asking.map(firstWordOf) : []);
   return (start) =>
-    isSetOff(start) &&
-    /^.{10,150}[^.;,]$/.test(start.line.text) &&
-    firstWordOf(start) !== undefined &&
     words.size > 0 &&
+    isSetOff(start) &&
+    /^\p{Lu}.{9,150}[^.;,]$/u.test(start.line.text) &&
     (words.has(firstWordOf(start)) || asks(start.line.text));
 }
 
-/** Not every stem ends in a question mark. The others stand as those that do: as far apart, or set off in the same way. */
-function withTheirLikes(asking: Start[], all: Start[], lines: readonly Line[]): Start[] {
+/** Not every stem ends in a question mark. The others are as far apart as those that do, or open as they do. */
+function withTheirLikes(asking: Start[], all: Start[], lineCount: number): Start[] {
   const gaps = gapsBetween(asking);
   const period = commonest(gaps).value ?? 1;
   const isPeriodic = gaps.length > 3 && period > 1 && gaps.every((gap) => gap % period === 0);
-  const likenesses: ((start: Start) => unknown)[] = [
-    ({ at }) => isPeriodic && (at - (asking[0]?.at ?? 0)) % period === 0 && at + period <= lines.length,
-    ({ line, at }) => (lines[at + 1]?.margin.length ?? 0) > line.margin.length,
-    ({ line, at }) => (at === 0 || line.glue === '\n\n') && lines[at + 1]?.glue === '\n',
-    ({ line }) => sharedLook(line) & BOLD,
-    ({ line }) => line.opening?.kind === 'bullet',
-  ];
-  const isAlike = likenesses.find(
-    (test) => shareOf(asking, test) > 0.9 && countOf(all, test) < asking.length / 0.6,
+  const placed = all.filter(
+    ({ at }) => (at - (asking[0]?.at ?? 0)) % period === 0 && at + period <= lineCount,
   );
-  return [...asking, ...all.filter(isAlike ?? opensLike(asking))];
+  return [
+    ...asking,
+    ...(isPeriodic && placed.length < asking.length / 0.6 ? placed : all.filter(opensLike(asking))),
+  ];
 }
 
 /** Lines that ask, or else the first lines of paragraphs that are all alike. */
@@ -72,18 +59,21 @@ export function findBareStarts(lines: readonly Line[]): void {
         );
   const areBlocks =
     firsts.length > 2 && sizes.share > 0.7 && (sizes.value ?? 0) > 2 && (sizes.value ?? 0) < 10;
-  const paragraphs = lines.flatMap((line, at) => (isLoose(line) && !line.form && !isWrapped(line) ? { line, at } : []));
-  const oneLiners = [paragraphs, starts].find((some) => some.length > 4 && shareOf(some, endsInAnswer) > 0.55);
+  const paragraphs = lines.flatMap((line, at) =>
+    isLoose(line) && !line.form && !isWrapped(line) ? { line, at } : [],
+  );
+  const oneLiners = [paragraphs, starts].find(
+    (some) => some.length > 4 && shareOf(some, endsInAnswer) > 0.55,
+  );
   // Where lists outnumber the lines that ask, each list shows where a question is.
-  if (!areBlocks && !oneLiners && countOf(lines, (line) => startsList(line) && line.list?.items[1]) > asking.length) return;
+  if (
+    !areBlocks &&
+    !oneLiners &&
+    countOf(lines, (line) => startsList(line) && line.list?.items[1]) > asking.length
+  )
+    return;
   const areAsking = asking.length > 1 && asking.length > starts.length / 12;
-  const chosen = oneLiners
-    ? [...oneLiners, ...withLeadIns(lines).filter(endsInAnswer)]
-    : areBlocks
-      ? firsts
-      : areAsking
-        ? withTheirLikes(asking, starts, lines)
-        : [];
-  for (const { line } of chosen)
-    if (!line.said) Object.assign(line, { role: 'question', list: undefined, field: undefined });
+  const chosen =
+    oneLiners ?? (areBlocks ? firsts : areAsking ? withTheirLikes(asking, starts, lines.length) : []);
+  for (const { line } of chosen) if (!line.said) Object.assign(line, { role: 'question', list: undefined });
 }

@@ -148,8 +148,13 @@ async function candidatesOf(
   let isClaimed = false;
   let claimedLists = 0;
   let isSettledOpen = false;
+  /** The last item of a list that starts beside a label, as in `Answer: 1. Tin`. */
+  let item: { value: number; at: number } | undefined;
   await each(lines, (line, at) => {
     const number = numberOf(line);
+    if (line.field && /^1[.)] \D/.test(restOf(line))) item = { value: 1, at };
+    else if (item?.at === at - 1 && number?.value === item.value + 1 && !asksAnywhere(paragraphAt(lines, at)) && !startsOptions(lines[at + 1] ?? line))
+      return void (item = { value: number.value, at });
     const isFree =
       line.role === 'question' ||
       (line.role === 'text' && !line.field && !line.said && !(number?.doubtful && isAside(line)));
@@ -204,7 +209,7 @@ function withoutChanceStarts(chain: Candidate[], anchors: number): Candidate[] {
 /** Short titles such as `Level 2`, each over several questions, none of which has a number. */
 function areTitles(chain: readonly Candidate[], lines: readonly Line[]): boolean {
   const isTitle = ({ line, number }: Candidate) =>
-    number.name &&
+    (number.name || /[^.。:：]$/.test(restOf(line))) &&
     !QUESTION_WORD.test(number.name) &&
     line.role === 'text' &&
     line.text.length < 60 &&
