@@ -100,6 +100,9 @@ function tidier(rows: AnsweredRow[], optionNames: string[]): AnswerColumn['tidy'
     if (alphabet === CYRILLIC && /^[BC]$/.test(written)) return '';
     if ((written.length === 1 && written < '\x7f') || options.includes(written)) return written;
     if (/^\d ?[번番号號]$/.test(written)) return written.charAt(0);
+    // A spreadsheet that has a decimal comma takes the keys 1,3 for a number.
+    if (/^[1-7]\.[2-8]$/.test(written) && !options.some((option) => /^\d/.test(option)))
+      return written.replace('.', ',');
     if (isFlags) return lettersOfFlags([...flagsIn(written)]) || written;
     // Where the text agrees with the label before it, the label's own style does not matter.
     const [, label = '', text = ''] = LABEL_THEN_TEXT.exec(written) ?? [];

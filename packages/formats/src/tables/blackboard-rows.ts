@@ -42,8 +42,7 @@ function tableRowOf(row: Row): string[] {
   return [type, stem, key.join(''), JSON.stringify(options)];
 }
 
-/** The same questions under a header. */
-export const blackboardTable = (rows: Row[]): Row[] => [
-  { line: 0, cells: ['Type', 'Question', 'Answer', 'Options'] },
-  ...rows.map((row) => ({ line: row.line, cells: tableRowOf(row) })),
-];
+export const BLACKBOARD_HEADER: Row = { line: 0, cells: ['Type', 'Question', 'Answer', 'Options'] };
+
+/** The same question under that header. */
+export const fromBlackboard = (row: Row): Row => ({ line: row.line, cells: tableRowOf(row) });

@@ -28,6 +28,9 @@ const MAY_LIST_OPTIONS = /\n.*\n|\bB[.)．、]/s;
 const NUMBERED_GAP = /(?<!_)_{2,20}\(?\d{1,2}\)?_{2,20}/g;
 const NAMED_GAP = /\[blank_?\d*\]|\{\{?blank_?\d*\}\}?|(?<=^|\s)\{\d\}|(?<=[\u3400-\u9fff，])\(\s*\)/gi;
 
+/** An exam site has only a key in the answer's column, and so puts a written answer beside it. */
+const SEE_EXPLANATION = /^(?:(?:详|参)?见解析|略|see (?:the )?explanation)?[.。]?$/i;
+
 /** Where no options are listed, true comes first. */
 const TRUE_FIRST: Record<string, string> = { 1: 'true', 0: 'false', 2: 'false', A: 'true', B: 'false' };
 
@@ -139,6 +142,10 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
   return (entry: Entry, stem: string, options: string[], sectionKind?: KindOfQuestion): Attempted => {
     const answers = cells.answers(entry);
     const kind = kindOf(cells.text(entry, 'type')) ?? sectionKind ?? usualKind;
+    if (kind === 'open' && !exported && SEE_EXPLANATION.test(answers.join('')) && !options.some(Boolean)) {
+      const explanation = cells.text(entry, 'explanation');
+      if (explanation) return read(entry, stem, options, [explanation], kind);
+    }
     if (exported || answers.some(Boolean)) return read(entry, stem, options, answers, kind);
     const inOption = keyAtEndOf(options.at(-1) ?? '');
     if (inOption) return read(entry, stem, [...options.slice(0, -1), inOption.rest], [inOption.key], kind);

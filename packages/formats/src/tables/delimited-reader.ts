@@ -1,13 +1,13 @@
 // Tells a table or a set of cards in plain text from a typed list of questions, and reads it.
 import { shareOf } from '../layout/tally';
-import type { FormatReader, OpenedFile } from '../reader';
+import type { FileContent, FormatReader, OpenedFile } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { isBlackboard } from './blackboard-rows';
 import { cardReaderFor } from './cards';
 import { hasKeyedOptions, tableOf } from './columns';
 import { bestDelimiter, parseDelimited, roughRowsOf } from './delimited';
 import { namedHeaderIndex } from './layout/header';
-import { tableOfLineRecords } from './line-records';
+import { recordLengthOf, tableOfLineRecords } from './line-records';
 import { ownSeparatorOf } from './own-separator';
 import { withBrokenRowsJoined } from './ragged-rows';
 import { tablesIn } from './tables-in-sheet';
@@ -48,7 +48,7 @@ function ownDelimiterOf(head: string): string | undefined {
     : undefined;
 }
 
-function formOf(text: string, extension: string) {
+async function formOf(text: string, extension: string) {
   const head = text.slice(0, HEAD_LENGTH);
   if (/^\s*<(\?xml|!doctype|html)/i.test(head)) return undefined;
   // A Markdown page may open with a table and go on as text.
@@ -98,25 +98,29 @@ function formOf(text: string, extension: string) {
     (hasHeader && (isSheet || evenness > (isList ? 0.5 : 0.3))) ||
     (isEven && (!isList || (evenness > 0.9 && !TABBED_OPTION.test(head))));
   if (isTable) return { delimiter, start: 0 };
-  const records = tableOfLineRecords(text);
-  return records && { records };
+  const recordLength = await recordLengthOf(head);
+  return recordLength ? { recordLength } : undefined;
 }
 
-const forms = new WeakMap<OpenedFile, ReturnType<typeof formOf>>();
+const forms = new WeakMap<OpenedFile, Awaited<ReturnType<typeof formOf>>>();
 
 export const delimitedReader: FormatReader = {
   format: 'csv',
   recognises: async (file) =>
-    !file.zipNames && !!forms.set(file, formOf(await file.text(), file.extension)).get(file),
+    !file.zipNames && !!forms.set(file, await formOf(await file.text(), file.extension)).get(file),
   async read(file, { checkpoint }) {
     const text = await file.text();
-    const { readCards, records, delimiter = ',', start = 0 } = forms.get(file) ?? {};
-    if (records) return { kind: 'rows', tables: [records] };
+    const { readCards, recordLength, delimiter = ',', start = 0 } = forms.get(file) ?? {};
+    const asDocument = (): FileContent => ({ kind: 'blocks', ...blocksOfText(text, file.extension) });
+    if (recordLength) {
+      const table = await tableOfLineRecords(text, recordLength, checkpoint);
+      return table ? { kind: 'rows', tables: [table] } : asDocument();
+    }
     if (readCards) return { kind: 'rows', tables: [tableOf(await readCards(checkpoint))] };
     const rows = await parseDelimited(text.slice(start), delimiter, start > 0 ? 2 : 1, checkpoint);
     const tables = await tablesIn(withBrokenRowsJoined(rows), {}, checkpoint);
     const typed = asTypedList(tables);
     if (!typed) return { kind: 'rows', tables };
-    return SHEET.test(file.extension) ? typed : { kind: 'blocks', ...blocksOfText(text, file.extension) };
+    return SHEET.test(file.extension) ? typed : asDocument();
   },
 };

@@ -39,6 +39,14 @@ it.each([
     csvOf('', (q) => [q.stem, q.options.flatMap((option, at) => [option, at === q.key ? 2 + q.at : 0])]),
   ],
   [
+    'options under the name “Answers”',
+    csvOf('Question,Answers,Zu', (q) => [
+      q.stem,
+      q.options.map((option, at) => `${'ABCD'[at]}. ${option}`).join(' '),
+      q.letter,
+    ]),
+  ],
+  [
     'a level far from the options',
     csvOf('', (q) => [q.stem, q.options, q.key + 1, 'x', 'y', 1 + ((q.at * 3) % 4)]),
   ],

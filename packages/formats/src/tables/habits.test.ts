@@ -95,6 +95,11 @@ it.each([
   ['points before the answer', csvOf('', (q) => [q.stem, 100 * (1 + (q.at % 3)), q.right])],
   ['a label on each side', csvOf('', (q) => [`Q: ${q.stem}`, `A: ${q.right}`])],
   ['someone’s answers', csvOf('Question,Answer,Correct answer', (q) => [q.stem, q.wrong[0], q.right])],
+  ['only an explanation', csvOf('Question,Explanation', (q) => [q.stem, q.right])],
+  [
+    'answers among the explanations',
+    csvOf('Type,Question,Answer,Explanation', (q) => ['essay', q.stem, q.at % 2 ? '见解析' : '', q.right]),
+  ],
   ['an empty column for answers', csvOf('Question,Answer,Solution', (q) => [q.stem, '', q.right])],
   ['the same praise in each row', csvOf('Question,Answer,Feedback', (q) => [q.stem, q.right, 'Well done'])],
   [
@@ -135,6 +140,16 @@ it('holds a key that names one option and misspells another', async () => {
 
 it('takes no key from a survey whose two answers change places', async () => {
   expect(await offered(csvOf('', (q) => [q.stem, q.at % 2 ? ['Yes', 'No'] : ['No', 'Yes']]))).toEqual([]);
+});
+
+it('reads two keys that a spreadsheet took for a decimal', async () => {
+  const csv = `${keyedBy((q) => q.key + 1)}\nGases?,Neon,Iron,Argon,Zinc,1.3`;
+  expect((await offered(csv)).at(-1)).toBe('Gases? [*Neon / Iron / *Argon / Zinc]');
+});
+
+it('does not take a level that some rows have for their key', async () => {
+  const csv = csvOf('', (q) => [q.stem, q.options, q.key + 1, q.at % 2 ? [] : 1 + (q.at % 3)]);
+  expect(AS_CHOICES).toEqual(expect.arrayContaining(withoutExplanations(await offered(csv))));
 });
 
 it('holds all keys where they run from B to E', async () => {

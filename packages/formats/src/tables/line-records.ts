@@ -1,30 +1,31 @@
 // Many quiz programs keep a question as a fixed number of bare lines. Each line is then a cell of the question's row.
+import type { Checkpoint } from '../found';
 import { labelOf } from '../layout/lines/openings';
+import { pacedBy } from '../layout/pace';
 import { commonest, shareOf } from '../layout/tally';
 import { fieldNamed } from '../layout/words';
 import { hasKeyedOptions, tableOf } from './columns';
 import { labelled } from './labels';
 import { asks, shapeOf } from './layout/profile';
-import type { Row, Table } from './table';
+import type { Row } from './table';
 
 const LINES = { fewest: 4, most: 16 };
 const FEWEST_RECORDS = 4;
 /** A title or the number of questions. */
 const MOST_LINES_ABOVE = 2;
 const LEAST_REGULAR = 0.6;
-const LOOKED_AT = 8_000;
 const BETWEEN_RECORDS = /^(?:([-=_*#~])\1{2,})?$/;
 
 /** The stretches of lines between empty lines and rules. */
-function blocksOf(text: string): Row[] {
+async function blocksOf(text: string, checkpoint?: Checkpoint): Promise<Row[]> {
   const blocks: Row[] = [];
   let open: Row | undefined;
-  for (const [at, written] of text.split('\n').entries()) {
+  await pacedBy(checkpoint, 1)(text.split('\n'), (written, at) => {
     const line = written.trim();
     if (BETWEEN_RECORDS.test(line)) open = undefined;
     else if (open) open.cells.push(line);
     else blocks.push((open = { line: at + 1, cells: [line] }));
-  }
+  });
   return blocks;
 }
 
@@ -62,13 +63,6 @@ function isLabelled(line: string): boolean {
   return labelled(line)?.label === 'b' || (!!label && label.end < line.length && !!fieldNamed(label.name));
 }
 
-function lengthOfRecords(blocks: Row[]): number | undefined {
-  const { value, share } = commonest(blocks.slice(1, -1).map(({ cells }) => cells.length));
-  const length =
-    blocks.length > FEWEST_RECORDS ? share === 1 && value : periodOf(blocks.flatMap(({ cells }) => cells));
-  return length && length >= LINES.fewest && length <= LINES.most ? length : undefined;
-}
-
 /** Nothing if any lines are left over, since all that follow them would be in the wrong columns. */
 function recordsIn(blocks: Row[], length: number): Row[] | undefined {
   const records: Row[] = [];
@@ -81,13 +75,20 @@ function recordsIn(blocks: Row[], length: number): Row[] | undefined {
   return records;
 }
 
-/** Nothing for a text with labels, whose questions may differ in shape, or one whose lines show no options and key. */
-export function tableOfLineRecords(text: string): Table | undefined {
-  const start = blocksOf(text.slice(0, LOOKED_AT));
-  const lines = start.flatMap(({ cells }) => cells);
-  const length = shareOf(lines, isLabelled) < 0.02 && lengthOfRecords(start);
-  const records = length && recordsIn(blocksOf(text), length);
-  if (!records || records.length < FEWEST_RECORDS) return undefined;
-  const table = tableOf(records, { header: -1, width: length });
-  return hasKeyedOptions(table.roles) ? table : undefined;
+/** The number of lines to a question, in a text that has no labels. Labelled questions may differ in shape. */
+export async function recordLengthOf(head: string): Promise<number | undefined> {
+  const blocks = await blocksOf(head);
+  const lines = blocks.flatMap(({ cells }) => cells);
+  const { value, share } = commonest(blocks.slice(1, -1).map(({ cells }) => cells.length));
+  if (shareOf(lines, isLabelled) >= 0.02) return undefined;
+  const length = blocks.length > FEWEST_RECORDS ? share === 1 && value : periodOf(lines);
+  return length && length >= LINES.fewest && length <= LINES.most ? length : undefined;
+}
+
+/** Nothing unless the lines show options and a key. */
+export async function tableOfLineRecords(text: string, length: number, checkpoint?: Checkpoint) {
+  const records = recordsIn(await blocksOf(text, checkpoint), length) ?? [];
+  const table =
+    records.length >= FEWEST_RECORDS ? tableOf(records, { header: -1, width: length }) : undefined;
+  return table && hasKeyedOptions(table.roles) ? table : undefined;
 }

@@ -53,24 +53,31 @@ function endsInKey(row: Row): boolean {
 }
 
 /**
- * With no header to line them up, each row's answer may simply follow its last option. This moves them all to one
- * column. Nothing unless the rows differ in length, and the long ones end in a key.
+ * With no header to line them up, each row's answer may simply follow its last option. Gives what moves it to one
+ * column for all. Nothing unless the rows differ in length, and the long ones end in a key.
  */
-export function withKeysAligned(rows: Row[]): Row[] | undefined {
+export function keyAlignerFor(rows: Row[]): ((row: Row) => Row) | undefined {
   const sample = sampleOf(rows, -1).filter((row) => endOf(row) > 0);
   const ends = sample.map(endOf);
   const long = sample.filter((row) => endOf(row) >= Math.max(FEWEST_CELLS, Math.min(...ends) + 1));
   if (commonest(ends).share > 0.9 || long.length < sample.length / 5 || shareOf(long, endsInKey) < 0.9)
     return undefined;
-  const keyAt = rows.reduce((most, row) => Math.max(most, endOf(row)), 0);
+  const keyAt = Math.max(...ends);
   // A short row that ends elsewhere may only lack its answer, so there have to be keys among them too.
-  const shorter = sample.filter((row) => endOf(row) < Math.max(...ends));
-  if (keyAt > Math.max(...ends) + 2 || shareOf(shorter, endsInKey) < 0.4) return undefined;
+  const shorter = sample.filter((row) => endOf(row) < keyAt);
+  if (shareOf(shorter, endsInKey) < 0.4) return undefined;
   // Some rows may have one more column after their key, such as a level.
-  const isKeyedTwice = (row: Row) => /^[A-H]$/i.test(row.cells[endOf(row) - 1]?.trim() ?? '');
-  if (shareOf(long, isKeyedTwice) > 0.3) return undefined;
-  return rows.map((row) => {
+  const isKeyedTwice = (row: Row) => /^[A-H\d]$/i.test(row.cells[endOf(row) - 1]?.trim() ?? '');
+  if (
+    shareOf(
+      sample.filter((row) => endOf(row) === keyAt),
+      isKeyedTwice,
+    ) > 0.7
+  )
+    return undefined;
+  return (row) => {
     const end = endOf(row);
+    if (end >= keyAt) return row;
     // With no options before it, an answer is shorter than its question.
     const isAnswer = end < FEWEST_CELLS && (row.cells[end - 1]?.length ?? 0) > (row.cells[end]?.length ?? 0);
     const hasKey = end > 0 && (isAnswer || endsInKey(row));
@@ -78,5 +85,5 @@ export function withKeysAligned(rows: Row[]): Row[] | undefined {
       hasKey && at >= end ? (at === keyAt && row.cells[end]) || '' : (row.cells[at] ?? ''),
     );
     return { ...row, cells };
-  });
+  };
 }

@@ -153,7 +153,12 @@ export function entryReader(table: Table, cells: EntryCells, sampleRows: Row[], 
       attempted.problem = { code: 'extraCells', cells: filledCells(row).length, expected: width };
     const explanation = cells.text(entry, 'explanation');
     if (explanation || shown || extra.length > 0) {
-      const notes = [toMarkdown(explanation), ...(shown?.explanation ?? []), content.explanation];
+      const own = toMarkdown(explanation);
+      const notes = [
+        own === content.referenceAnswer ? '' : own,
+        ...(shown?.explanation ?? []),
+        content.explanation,
+      ];
       content.explanation = paragraphs([...notes, ...extra.map((cell) => toMarkdown(cell.trim()))]);
     }
 

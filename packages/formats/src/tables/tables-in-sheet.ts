@@ -2,11 +2,11 @@
 import { ROWS_PER_SLICE, type Checkpoint } from '../found';
 import { pacedBy } from '../layout/pace';
 import { shareOf } from '../layout/tally';
-import { blackboardTable, isBlackboard } from './blackboard-rows';
+import { BLACKBOARD_HEADER, fromBlackboard, isBlackboard } from './blackboard-rows';
 import { tableOf, type TableOptions } from './columns';
 import { isNamedHeader } from './layout/header';
 import { packingOf, unpacked } from './packed-rows';
-import { withKeysAligned } from './ragged-rows';
+import { keyAlignerFor } from './ragged-rows';
 import { unstacked } from './stacked-rows';
 import { filledCells, sampleOf, type Row, type Table } from './table';
 
@@ -106,20 +106,31 @@ export async function tablesIn(
   given: TableOptions,
   checkpoint?: Checkpoint,
 ): Promise<Table[]> {
+  async function rewritten(all: Row[], rewrite: (row: Row) => Row): Promise<Row[]> {
+    const done: Row[] = [];
+    await pacedBy(() => checkpoint?.(1), 1)(all, (row) => done.push(rewrite(row)));
+    return done;
+  }
+
   const packing = packingOf(sampleOf(written, -1));
-  const rows = packing ? [] : written;
-  if (packing)
-    await pacedBy(() => checkpoint?.(1), 1)(written, (row) => rows.push(unpacked(row, packing.delimiter)));
+  const rows = packing ? await rewritten(written, (row) => unpacked(row, packing.delimiter)) : written;
   const options = packing ? { sheet: given.sheet } : given;
 
-  if (isBlackboard(rows)) return [tableOf(blackboardTable(rows), { sheet: options.sheet, header: 0 })];
+  if (isBlackboard(rows))
+    return [
+      tableOf([BLACKBOARD_HEADER, ...(await rewritten(rows, fromBlackboard))], {
+        sheet: options.sheet,
+        header: 0,
+      }),
+    ];
   const whole = tableOf(rows, options);
+  await checkpoint?.(1);
   if (whole.cells === 'exported') return [whole];
   const stacked = unstacked(whole);
   if (stacked) return [tableOf(stacked, { sheet: options.sheet, header: stacked[0]?.line === 0 ? 0 : -1 })];
   const second = startOfSecondTable(whole);
-  const aligned = second === undefined && whole.header < 0 && withKeysAligned(rows);
-  if (aligned) return [tableOf(aligned, { ...options, header: -1, width: aligned[0]?.cells.length })];
+  const align = second === undefined && whole.header < 0 && keyAlignerFor(rows);
+  if (align) return [tableOf(await rewritten(rows, align), { sheet: options.sheet, header: -1 })];
   if (second === undefined) return tablesUnderHeader(whole, options, checkpoint);
   return [
     tableOf(columnsOf(rows, 0, second), { ...options, width: second }),

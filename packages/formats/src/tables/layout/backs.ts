@@ -9,6 +9,8 @@ import { assign, fillOf, has, isGrouping, unassigned, withRole, type Column } fr
 /** An answer is shorter than this, if it is to come before a column that repeats a few values. */
 const LONGEST_ANSWER = 60;
 
+const ONLY_HELPS = /hint|note|comment|extra|feedback|комментар|提示|[备備][注註]/;
+
 const areFlags = ({ cells, filled, shape }: Column) =>
   (shape !== 'key' && !!correctMarksAmong(cells)?.size) || areVerdicts(filled);
 
@@ -39,7 +41,11 @@ export function findBack(columns: Column[]): void {
     free.filter(({ shape }) => shape === 'key').find(picksFromStem) ??
     (free.length === 1 && columns.length <= 3 ? free[0] : undefined) ??
     later.find((column) => isVaried(column) || isRepeating(column) || areFlags(column));
-  assign([back], 'answer');
+  // Under "Explanation" stands the answer, where nothing else does. A hint or a note is none.
+  const explained = withRole(columns, 'explanation').find(
+    (column) => stem.asks >= 0.3 && fillOf(column) >= 0.5 && !ONLY_HELPS.test(bareName(column.header)),
+  );
+  assign([back ?? explained], 'answer');
 }
 
 /** Of several columns that are named after the answer, some are only about it. */

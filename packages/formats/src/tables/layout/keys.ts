@@ -17,11 +17,16 @@ type Options = string[][];
 export const optionsIn = (columns: Column[]): Options =>
   columns[0]?.cells.map((_, row) => withoutLabels(columns.map(({ cells }) => cells[row] ?? ''))) ?? [];
 
+/** Many columns are tried as the key of many runs, all before the screen can draw again. */
+const MOST_ROWS_TRIED = 80;
+
 /** How well a column's cells name one or more of their row's options. */
 export function fitAsKey(column: Column, options: Options, optionNames: string[] = []) {
-  const rows = column.cells
+  const all = column.cells
     .map((answer, row) => ({ row, answer, options: options[row] ?? [] }))
     .filter((row) => row.answer && row.options.filter(Boolean).length > 1);
+  const step = Math.ceil(column.cells.length / MOST_ROWS_TRIED);
+  const rows = all.length > MOST_ROWS_TRIED ? all.filter(({ row }) => row % step === 0) : all;
   const usual = answerColumnOf(rows, column.header, optionNames).picks;
   // Beside letters, true or false may be written out.
   const picks = rows.map(({ answer, options }, at) =>
@@ -31,11 +36,11 @@ export function fitAsKey(column: Column, options: Options, optionNames: string[]
   );
   const places = new Set(picks.flatMap((each) => each ?? []));
   const byRow = new Map(rows.map(({ row }, at) => [row, picks[at] ?? null]));
-  return { column, rows: rows.length, share: shareOf(picks, Boolean), places, byRow };
+  return { column, rows: all.length, share: shareOf(picks, Boolean), places, byRow };
 }
 
-/** A number that is further than this from the options and the question is more likely a level or a score. */
-const MOST_COLUMNS_AWAY = 2;
+/** A number that is further from the options and the question is more likely a level or a score. */
+const MOST_COLUMNS_BETWEEN = 1;
 
 /** The columns that no name explains and that pick options. Of several, those that reach the most options. */
 export function keysAmong(
@@ -47,9 +52,10 @@ export function keysAmong(
   const asked = options.filter((row) => row.filter(Boolean).length > 1).length;
   const most = Math.max(...options.map(({ length }) => length));
   const names = optionColumns.map(({ header }) => header);
-  const parts = columns
-    .filter(({ role }) => role === 'stem' || role === 'optionReason' || role === 'explanation')
-    .concat(optionColumns);
+  const parts = [...withRole(columns, 'stem'), ...optionColumns];
+  const others = columns.filter(({ role }) => role !== 'optionReason' && role !== 'explanation');
+  const countBetween = (one: number, other: number) =>
+    countOf(others, ({ index }) => index > Math.min(one, other) && index < Math.max(one, other));
   // Question numbers, chapters and points would pick options too, but they count up, come in runs or stay the same.
   const isOtherNumber = ({ shape, counts, repeats, filled, index }: Column) =>
     shape === 'number' &&
@@ -57,7 +63,7 @@ export function keysAmong(
       repeats > 0.75 ||
       shareOf(filled, (cell) => /^\d\d?$/.test(cell) && Number(cell) > most + 1) > 0.1 ||
       (filled.length > 9 && filled.join() === [...filled].sort().join()) ||
-      parts.every((part) => Math.abs(part.index - index) > MOST_COLUMNS_AWAY));
+      parts.every((part) => countBetween(part.index, index) > MOST_COLUMNS_BETWEEN));
   const fits = unassigned(columns)
     .filter((column) => !isOtherNumber(column))
     .map((column) => fitAsKey(column, options, names))

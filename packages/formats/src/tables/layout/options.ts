@@ -65,7 +65,8 @@ function listsEvenly({ filled }: Column, columns: Column[]): boolean {
 function findList(columns: Column[], stem: Column): boolean {
   // Of "Answers" and "Correct answer", the first may list the options.
   const answers = withRole(columns, 'answer');
-  const list = [...unassigned(columns), ...(answers.length > 1 ? answers : [])].find((column) => {
+  const mayList = answers.filter(({ filled }) => answers.length > 1 || shareOf(filled, markedList) > 0.7);
+  const list = [...unassigned(columns), ...mayList].find((column) => {
     const holdsStem = shareOf(column.cells, (cell, row) => cell.includes(stem.cells[row] || '\0')) > 0.5;
     if (column.shape === 'number' || column.shape === 'picture' || fillOf(column) < 0.3 || holdsStem)
       return false;
@@ -123,7 +124,9 @@ function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
     .sort((left, right) => oddness(left, run) - oddness(right, run))
     .map((column) => (column.index < first.index ? [column, ...run] : [...run, column]))
     .filter(
-      (options) => fitOf(options).share > share + 0.03 || (options[0] !== first && followsStem(options[0])),
+      (options) =>
+        (share < 0.97 && fitOf(options).share > share + 0.03) ||
+        (options[0] !== first && followsStem(options[0])),
     );
   if (wider) return fitted(wider, key, columns);
   if (places.size < 3 || run.length < 4) return run;
@@ -138,10 +141,11 @@ function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
 function keyOf(run: Column[], columns: Column[]): Column | undefined {
   const options = optionsIn(run);
   const others = columns.filter((column) => !run.includes(column));
+  const picks = (key: Column, among: Column[]) => fitAsKey(key, optionsIn(among)).share >= 0.7;
   return (
     withRole(columns, 'answer').find((answer) => fitAsKey(answer, options).share >= 0.5) ??
     keysAmong(others, run, options, 0.5).find(
-      (key) => fitAsKey(key, optionsIn(fitted(run, key, columns))).share >= 0.7,
+      (key) => picks(key, run) || picks(key, fitted(run, key, columns)),
     )
   );
 }

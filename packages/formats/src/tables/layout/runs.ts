@@ -6,6 +6,7 @@ import { lengthOf, unassigned, withRole, type Column } from './profile';
 
 /** Between options it is mostly under 0.5, and between an option and anything else over 1. */
 const MOST_UNLIKE = 0.75;
+const MOST_PAIRS = 80;
 const LETTER = /\p{L}/u;
 
 const isSameLabel = ([left, right]: readonly [string, string]) =>
@@ -13,14 +14,15 @@ const isSameLabel = ([left, right]: readonly [string, string]) =>
 
 /** How much the lengths of two columns' cells differ, as the mean of the logarithm of their ratio. Labels settle it. */
 export function unlikeness(one: Column, other: Column): number {
-  const pairs = one.cells.flatMap((cell, row) =>
+  const all = one.cells.flatMap((cell, row) =>
     cell && other.cells[row] ? [[cell, other.cells[row]] as const] : [],
   );
+  const pairs = all.filter((_, at) => at % Math.ceil(all.length / MOST_PAIRS) === 0);
   if (shareOf(pairs, (pair) => pair.every((cell) => labelled(cell)) && !isSameLabel(pair)) > 0.7) return 0;
   const [few = 0, many = 0] = [0, 1]
     .map((side) => new Set(pairs.map((pair) => pair[side])).size)
     .sort((left, right) => left - right);
-  const isLabel = many >= 4 && few < many / 2.5 && pairs.length > one.cells.length / 2;
+  const isLabel = many >= 4 && few < many / 2.5 && all.length > one.cells.length / 2;
   if (isLabel || shareOf(pairs, ([left, right]) => LETTER.test(left) !== LETTER.test(right)) > 0.5)
     return Infinity;
   const gaps = pairs.map(([left, right]) => Math.abs(Math.log((lengthOf(left) + 2) / (lengthOf(right) + 2))));
