@@ -36,14 +36,11 @@ export async function pairKeyFiles(files: readonly NamedContent[]): Promise<(num
 
   const words = files.map(({ name }) => wordsOf(name));
   const pairs = keys.flatMap((key) =>
-    // The parts of one workbook do not answer each other.
-    papers
-      .filter((paper) => files[paper]?.name !== files[key]?.name)
-      .map((paper) => {
-        const own = [...(words[paper] ?? [])];
-        const shared = own.filter((word) => words[key]?.has(word)).length;
-        return { key, paper, likeness: shared + shared / (own.length + 1) };
-      }),
+    papers.map((paper) => {
+      const own = [...(words[paper] ?? [])];
+      const shared = own.filter((word) => words[key]?.has(word)).length;
+      return { key, paper, likeness: shared + shared / (own.length + 1) };
+    }),
   );
   for (const { key, paper } of pairs.sort((left, right) => right.likeness - left.likeness))
     if (keyFor[key] === undefined && !keyFor.includes(paper)) keyFor[key] = paper;

@@ -60,6 +60,10 @@ function entrySource(zip: Zip, name: string): ByteSource {
   };
 }
 
+/** A paper that was pasted beside a workbook's tables is read, and corrected, like a file of its own. */
+const paperIn = ({ content: { paper, media }, ...file }: MaterialFile): MaterialFile[] =>
+  paper && file.keyFor === undefined ? [{ ...file, content: { ...paper, media } }] : [];
+
 /** Refuses, with the cause, when none of the files can be read. */
 export async function openMaterial(
   picked: readonly ByteSource[],
@@ -90,9 +94,7 @@ export async function openMaterial(
         );
     }
     const content = await reader.read(file, { host, checkpoint: progress });
-    const { paper, media } = content;
-    for (const part of paper ? [content, { ...paper, media }] : [content])
-      files.push({ name: source.name, format: reader.format, source, content: part });
+    files.push({ name: source.name, format: reader.format, source, content });
   }
 
   async function addAll(sources: readonly ByteSource[], progress?: Checkpoint, zip?: Zip): Promise<void> {
@@ -120,6 +122,7 @@ export async function openMaterial(
     const keyFor = await pairKeyFiles(files);
     if (answers) await addFile(answers, () => checkpoint?.(1));
     files.forEach((file, at) => (file.keyFor = at < keyFor.length ? keyFor[at] : 0));
+    files.push(...files.flatMap(paperIn));
     return { files, pictures, unread, close };
   } catch (error) {
     await close();

@@ -44,6 +44,16 @@ it.each([
   expect((await briefly('bank.csv', csv)).slice(1)).toEqual(expected);
 });
 
+it('gives a row whose type is a case to the questions under it', async () => {
+  const rows = [1, 2].flatMap((bed) => [
+    `Case study,The man in bed ${bed} is short of breath.,,,`,
+    `Choice,First step?,Oxygen,Tea,A`,
+  ]);
+  expect(await briefly('bank.csv', ['Type,Question,A,B,Answer', ...rows].join('\n'))).toEqual(
+    [1, 2].map((bed) => `The man in bed ${bed} is short of breath.\n\nFirst step? [*Oxygen / Tea]`),
+  );
+});
+
 it.each([
   [{ type: 'matching', question: 'Pair them', answer: 'Norway: Oslo' }, held('matching')],
   [{ type: 'matching', question: 'Which pair?', options: ['x', 'y'], answer: 'B' }, 'Which pair? [x / *y]'],

@@ -15,6 +15,8 @@ const LONGEST_HEADING = 80;
 /** A text with more questions under it than this is more likely an instruction than their case. */
 const MOST_UNDER_A_CASE = 10;
 const COUNT = /^(?=.{0,60}(?:next|following|selanjutnya|siguientes|nächsten|suivantes))\D+ ([2-9]) \D+$/i;
+const NAMES_A_CASE = /^.{0,12}(?:\bcase\b|stimulus|passage|scenario|案例|材料|病例|阅读|共用题干)/i;
+const SHORTEST_CASE = 20;
 const RANGE = /(\d+)\s*(?:[-–—~～至]|to|and)\s*(\d+)/;
 
 /** How many of the entries under a text it belongs to, going by the range that it names or by where they end. */
@@ -64,16 +66,28 @@ export class Sections {
     return reach > 0;
   }
 
-  /** A text with no answer, beside a note such as "For the next 3". */
-  private isCountedCase(at: number, entry: Entry): boolean {
+  /** The notes before a long text that has no answer and no options. */
+  private notesBeside(entry: Entry): string[] {
     const { cells } = this;
     const text = cells.text(entry, 'stem');
-    if (text.length <= LONGEST_HEADING || !this.hasHeadings || cells.text(entry, 'answer')) return false;
-    const before = entry[0].cells.slice(0, this.table.roles.indexOf('stem'));
-    const count = Number(before.map((cell) => COUNT.exec(cell)?.[1]).find(Boolean));
-    if (!count || cells.options(entry).some(Boolean) || asks(text)) return false;
-    [this.section.passage, this.caseEndsAt] = [text, at + 1 + count];
-    return true;
+    const isBare = this.hasHeadings && text.length > SHORTEST_CASE && !cells.text(entry, 'answer');
+    return isBare && !cells.options(entry).some(Boolean) && !/[?？]$/.test(text)
+      ? entry[0].cells.slice(0, this.table.roles.indexOf('stem'))
+      : [];
+  }
+
+  /** A case may have a row like any question's, with a note such as "For the next 3" or "Case study". */
+  private isNotedCase(at: number, entry: Entry): boolean {
+    const notes = this.notesBeside(entry);
+    if (notes.length === 0) return false;
+    const text = this.cells.text(entry, 'stem');
+    const count = Number(notes.map((note) => COUNT.exec(note)?.[1]).find(Boolean));
+    if (count && text.length > LONGEST_HEADING) {
+      [this.section.passage, this.caseEndsAt] = [text, at + 1 + count];
+      return true;
+    }
+    const ends = (next: Entry) => this.notesBeside(next).length > 0 || loneCell(next[0]);
+    return notes.some((note) => NAMES_A_CASE.test(note)) && this.openCase(at, text, ends);
   }
 
   /** Says whether the entry only introduces others, and is no question itself. */
@@ -90,7 +104,7 @@ export class Sections {
       if (main && isUnanswered && this.openCase(at, main, (next) => cells.all(next, 'stem')[0])) return true;
     }
 
-    if (this.isCountedCase(at, entry)) return true;
+    if (this.isNotedCase(at, entry)) return true;
 
     const mayHead = this.hasHeadings || (lone && lone.length < 20 && kindNamed(lone));
     if (!lone || !mayHead || at + 1 === this.entries.length || /[?？]$/.test(lone)) return false;
