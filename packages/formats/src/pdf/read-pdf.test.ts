@@ -126,6 +126,17 @@ describe('printed lines', () => {
     ]);
   });
 
+  it('go on under the running head of the next page, in a script with no capitals', async () => {
+    const start = `1.${'太阳系'.repeat(15)}最大的`;
+    const page = (number, top, lines) => [
+      text(60, 40, '天文学题库'),
+      text(60, top, lines),
+      text(298, 770, number),
+    ];
+    const [question] = await questionsOn(page('1', 700, start), page('2', 100, '行星是哪个？\n答案：木星'));
+    expect(question).toBe(`${start.slice(2)}行星是哪个？ = 木星`);
+  });
+
   it('end with a question that fills them, or where the tags of the file say so', async () => {
     const [stem, answer] = [full('Which is', 'large?'), full('It is', 'large.')];
     const linesOf = async (...spans) => (await questionsOn(spans, [text(60, 100, '2. Red?\nMars')]))[0];

@@ -1,7 +1,7 @@
 // Turns a document's blocks into lines. A block of code or a table of data becomes one line that is never looked into.
 import type { Block, BlockDocument, TextBlock } from '../../blocks';
 import type { Each } from '../pace';
-import { areTelling, shareOf } from '../tally';
+import { areTelling, countOf, shareOf } from '../tally';
 import { fieldNamed, KEY_WORD } from '../words';
 import type { Cell } from './cells';
 import { asks, type Line, newLine } from './line';
@@ -23,6 +23,9 @@ const WRAPPER =
 const FOLD = /<details[^<>]*>|<summary[^<>]*>(.{0,2000}?)(?:<\/summary>|$)|<\/summary>|<\/details>/i;
 const LINE_START = /^(\s*(?:> ?(?:>(?![=\d]) ?){0,8})?\s{0,9})(#{1,6}(?!#| of |include|define|Q\b) ?)?/;
 const TABLE_RULE = /^(?=.*\|)[\s|:]*-[\s|:-]*$/;
+/** In lines, from a table to the options of its question. */
+const NEAR_OPTIONS = 4;
+const NEAR_LABELS = 40;
 const LONGEST_GAP = 20;
 
 const sourceOf = (block: Block | undefined): string =>
@@ -71,20 +74,21 @@ class LineReader {
   };
 
   private addTable(rows: Cell[][], block: Block, next: number): void {
-    const underKeyHeading =
-      this.isKey ||
-      this.lines
-        .slice(-2)
-        .some(
-          ({ text }) => text.length < 60 && KEY_WORD.test(text) && !/\bkey \p{L}/iu.test(text) && !asks(text),
-        );
-    const below = this.blocks[next];
-    const followedBy = below?.kind === 'text' ? `${below.label ?? ''} ${sourceOf(below)}`.trim() : '';
+    const underKeyHeading = this.isKey || this.lines.slice(-2).some((line) => this.headsKey(line));
+    const followedBy = this.blocks
+      .slice(next, next + NEAR_OPTIONS)
+      .map((below) => (below.kind === 'text' ? `${below.label ?? ''} ${sourceOf(below)}`.trim() : ''));
     const place = this.lineOf(styled(''), block);
     // What is indented under a list item belongs to it.
     const isInItem = /^ {2}/.test(sourceOf(block)) && !underKeyHeading;
     for (const line of this.tables.linesOf(rows, place, { underKeyHeading, followedBy, isInItem }))
       this.lines.push(line);
+  }
+
+  /** A label that comes before answer after answer heads no key. */
+  private headsKey({ text }: Line): boolean {
+    if (text.length >= 60 || !KEY_WORD.test(text) || /\bkey \p{L}/iu.test(text) || asks(text)) return false;
+    return countOf(this.lines.slice(-NEAR_LABELS), (line) => line.text === text) < 3;
   }
 
   private takeCode(block: TextBlock, at: number): boolean {

@@ -99,3 +99,13 @@ it('takes a sign before a number for a quotation, among quotations', async () =>
   const text = 'Which is largest?\n\n>Jupiter\n\nWhich is red?\n\n>Mars\n\nHow many are there?\n\n>8 or 9';
   expect((await briefly('quiz.md', text)).at(-1)).toBe('How many are there? = >8 or 9');
 });
+
+it('keeps a table that is an answer, or whose rows have letters, as a table', async () => {
+  const compared = '| Planet | Size |\n| --- | --- |\n| Mars | Small |\n| Jupiter | Large |';
+  const lettered = '| Moon | Days |\n| --- | --- |\n| A | 2 |\n| B | 4 |';
+  const text = `1. Compare them.\n\nAnswer:\n\n${compared}\n\n2. See these.\n\n${lettered}\n\nWhose are they?\n${OPTIONS}`;
+  expect(await briefly('quiz.md', text)).toEqual([
+    `Compare them. = ${compared}`,
+    `See these.\n\n${lettered}\n\nWhose are they? [Mars / *Jupiter]`,
+  ]);
+});

@@ -29,10 +29,10 @@ export async function addGapsAtTops(paragraphs: readonly Line[], each: Each): Pr
     if (line.page !== above.page || line.box.bottom < above.box.top) onTop.push(line);
     else addTo(alike, kindOf(line), line);
   });
-  const spaced = new Set(
+  const close = new Set(
     [...alike].flatMap(([kind, own]) =>
-      own.length >= FEWEST_ALIKE && shareOf(own, ({ glue }) => glue === '\n\n') > 0.75 ? kind : [],
+      own.length >= FEWEST_ALIKE && shareOf(own, ({ glue }) => glue === '\n') > 0.4 ? kind : [],
     ),
   );
-  await each(onTop, (line) => spaced.has(kindOf(line)) && (line.glue = '\n\n'));
+  await each(onTop, (line) => !close.has(kindOf(line)) && (line.glue = '\n\n'));
 }

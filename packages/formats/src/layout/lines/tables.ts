@@ -6,6 +6,7 @@ import { asField, type Cell, filled, isLetter, LETTER, NUMBER, textOf } from './
 import { BREAK } from './hyphens';
 import { endsInQuestion, hasGap, type Line } from './line';
 import { withMarksAsBoxes, withTicksAsAnswers } from './marked-cells';
+import { openingOf } from './openings';
 import { columnsOfQuestions } from './question-columns';
 import { questionAsLines } from './question-rows';
 import { joined, styled } from './styled';
@@ -13,8 +14,8 @@ import type { FieldWriter } from './writer';
 
 interface Surroundings {
   underKeyHeading: boolean;
-  /** The text of the line below the table. */
-  followedBy: string;
+  /** The lines of text just below the table. */
+  followedBy: string[];
   isInItem: boolean;
 }
 
@@ -44,16 +45,23 @@ function isKeyGrid(texts: string[], underKeyHeading: boolean): boolean {
 }
 
 function laysOutQuestions(rows: Cell[][], { underKeyHeading, followedBy }: Surroundings): boolean {
-  if (underKeyHeading || rows.length < 2 || rows.every((row) => filled(row).length < 2)) return true;
+  // A written answer may be a table too.
+  const isKey = underKeyHeading && rows.some((row) => /^\D{0,9}\d/.test(textOf(filled(row)[0] ?? [])));
+  if (isKey || rows.length < 2 || rows.every((row) => filled(row).length < 2)) return true;
   const asking = shareOf(rows, (row) =>
     row.flat().some(({ text }) => text.length > 9 && (endsInQuestion(text) || hasGap(text))),
   );
   if (asking > 0.3 && rows.length > 4) return true;
-  if (isLetter(followedBy, 0)) return false;
+  if (isLetter(followedBy[0] ?? '', 0)) return false;
   // Bare letters count only at the start of a row: elsewhere they name columns.
   const texts = rows.flatMap((row) =>
     row.flatMap((cell, at) => cell.map(({ text }) => text).filter((text) => at < 2 || text.length > 1)),
   );
+  // They may name rows of figures too, in a question whose options are still to come.
+  const next = followedBy.find(
+    (text) => openingOf(text)?.kind !== 'bullet' && openingOf(text)?.doubtful === false,
+  );
+  if (isLetter(next ?? '', 0) && texts.some((text) => text.length === 1 && isLetter(text, 0))) return false;
   const isAnswerRow = (row: Cell[]) =>
     fieldNamed(
       textOf(row[0] ?? [])

@@ -108,6 +108,8 @@ export async function withWrappingUndone(
   let start: Line | undefined;
   await each(lines, (line, at) => {
     const above = lines[at - 1];
+    // The gap under a running head says nothing.
+    if (above && line.page !== above.page && !line.form && !line.edge) line.glue = '\n';
     const number = numberOf(line);
     const countsOn =
       number && (counts.get(number.family) === number.value - 1 || (number.name !== '' && !number.doubtful));
