@@ -106,7 +106,7 @@ export const numberOf = (line: Line | undefined): NumberOpening | undefined =>
   line?.opening?.kind === 'number' ? line.opening : undefined;
 
 /** It surely starts with a number or a letter of its own. */
-export const isItem = ({ opening }: Line): boolean =>
+export const isItem = ({ opening }: Pick<Line, 'opening'>): boolean =>
   opening?.kind !== 'bullet' && opening?.doubtful === false;
 
 /** It goes on with the printed line above it. */

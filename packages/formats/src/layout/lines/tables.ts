@@ -4,7 +4,7 @@ import { countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { asField, type Cell, filled, isLetter, LETTER, NUMBER, textOf } from './cells';
 import { BREAK } from './hyphens';
-import { endsInQuestion, hasGap, type Line } from './line';
+import { endsInQuestion, hasGap, isItem, type Line } from './line';
 import { withMarksAsBoxes, withTicksAsAnswers } from './marked-cells';
 import { openingOf } from './openings';
 import { columnsOfQuestions } from './question-columns';
@@ -58,9 +58,7 @@ function laysOutQuestions(rows: Cell[][], { underKeyHeading, followedBy }: Surro
     row.flatMap((cell, at) => cell.map(({ text }) => text).filter((text) => at < 2 || text.length > 1)),
   );
   // They may name rows of figures too, in a question whose options are still to come.
-  const next = followedBy.find(
-    (text) => openingOf(text)?.kind !== 'bullet' && openingOf(text)?.doubtful === false,
-  );
+  const next = followedBy.find((text) => isItem({ opening: openingOf(text) }));
   if (isLetter(next ?? '', 0) && texts.some((text) => text.length === 1 && isLetter(text, 0))) return false;
   const isAnswerRow = (row: Cell[]) =>
     fieldNamed(
