@@ -152,6 +152,13 @@ it('takes in an unlike first option that the key never needs', async () => {
   ).toEqual(BANK.map((q) => choice(q.stem, options(q), 1)));
 });
 
+it('does not take the second half of a question for its first option', async () => {
+  const csv = csvOf('', (q) => [q.stem, `Think of lesson number ${q.at} here.`, q.options, q.letter]);
+  expect(withoutExplanations(await briefly('bank.csv', csv))[0]).toContain(
+    '[Mars / *Jupiter / Venus / Earth]',
+  );
+});
+
 it('finds an answer with an unknown name among numbers', async () => {
   const csv = csvOf('id,question,target,north,east', (q) => [
     q.at,

@@ -9,7 +9,7 @@ import { byLooseText } from '../stated-key';
 import type { Row } from '../table';
 import { bareName, roleNamed, saysCorrect } from './names';
 import { assign, fillOf, has, unassigned, withRole, type Column } from './profile';
-import { areAlike } from './runs';
+import { areAlike, thinned } from './runs';
 
 /** Each sampled row's options. */
 type Options = string[][];
@@ -17,16 +17,12 @@ type Options = string[][];
 export const optionsIn = (columns: Column[]): Options =>
   columns[0]?.cells.map((_, row) => withoutLabels(columns.map(({ cells }) => cells[row] ?? ''))) ?? [];
 
-/** Many columns are tried as the key of many runs, all before the screen can draw again. */
-const MOST_ROWS_TRIED = 80;
-
 /** How well a column's cells name one or more of their row's options. */
 export function fitAsKey(column: Column, options: Options, optionNames: string[] = []) {
   const all = column.cells
     .map((answer, row) => ({ row, answer, options: options[row] ?? [] }))
     .filter((row) => row.answer && row.options.filter(Boolean).length > 1);
-  const step = Math.ceil(column.cells.length / MOST_ROWS_TRIED);
-  const rows = all.length > MOST_ROWS_TRIED ? all.filter(({ row }) => row % step === 0) : all;
+  const rows = thinned(all);
   const usual = answerColumnOf(rows, column.header, optionNames).picks;
   // Beside letters, true or false may be written out.
   const picks = rows.map(({ answer, options }, at) =>

@@ -1,101 +1,14 @@
-// Finds the columns that hold options, and those that say which options are correct.
-import { truthOf } from '../../answers';
-import { commonest, shareOf } from '../../layout/tally';
-import { correctMarksAmong, isStarred } from '../marks';
-import { listSplitter, markedList } from '../option-lists';
+// Finds the columns that hold options, where no series of names says which they are.
 import type { Row } from '../table';
+import { findFlagged } from './flags';
 import { fitAsKey, keysAmong, marksItsOwnKey, optionsIn } from './keys';
+import { findList } from './lists';
 import { assign, fillOf, has, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
 import { alikeRuns, isKeyLike, unlikeness } from './runs';
 import { areScores } from './series';
 
 /** Of a table's runs of alike columns, only the longest are tried as options. */
 const MOST_RUNS = 3;
-
-/** Columns of the same two values, of which nearly every row has one that means "correct". */
-export function flagColumns(columns: Column[]): Column[] {
-  // Spelled out after each option, they are flags even if the first is always right.
-  const spelled = unassigned(columns).filter(({ filled }) =>
-    filled.every((cell) => cell.length > 3 && truthOf(cell, true) !== undefined),
-  );
-  if (spelled.length > 2 && spelled.every(({ index }, nth) => index === (spelled[0]?.index ?? 0) + 2 * nth))
-    return spelled;
-  const valuesOf = ({ cells }: Column) => new Set(cells.map((cell) => cell.toLowerCase()).filter(Boolean));
-  const few = unassigned(columns).filter((column) => column.length <= 12 && valuesOf(column).size <= 2);
-  for (const values of few.slice(0, 20).map(valuesOf)) {
-    const alike = few.filter((column) => [...valuesOf(column)].every((value) => values.has(value)));
-    const varying = alike.filter(({ cells }) => new Set(cells).size > 1);
-    const correct = varying.length > 1 ? correctMarksAmong(varying.flatMap(({ cells }) => cells)) : undefined;
-    const isCorrect = (cell = '') => correct?.has(cell.toLowerCase());
-    // A column of points may say 1 in every row.
-    const flags = alike.filter(({ cells }) => shareOf(cells, (cell) => isCorrect(cell)) < 0.9);
-    const hasKey = (_: string, row: number) => flags.some(({ cells }) => isCorrect(cells[row]));
-    if (shareOf(flags[0]?.cells ?? [], hasKey) >= 0.8) return flags;
-  }
-  return [];
-}
-
-/** Flags without a series of options in the header: each beside its option, or in a block as wide as the options. */
-function findFlagged(columns: Column[]): boolean {
-  const flags = flagColumns(columns);
-  if (flags.length === 0) return false;
-  assign(flags, 'correctMark');
-  const beside = [-1, 1].map((side) => flags.flatMap(({ index }) => columns[index + side] ?? []));
-  const options = [...beside, ...alikeRuns(columns)].find(
-    (each) => each.length === flags.length && each.every(({ role }) => !role),
-  );
-  assign(options ?? flags, options && 'option');
-  return !!options;
-}
-
-const isAsked = (columns: Column[]) => withRole(columns, 'stem').some(({ asks }) => asks >= 0.5);
-
-/** Answers to questions differ in length. Where nearly each has the same four or five parts, those are its options. */
-function listsEvenly({ filled }: Column, columns: Column[]): boolean {
-  const { value = 0, share } = commonest(filled.map(listSplitter(filled)).map(({ length }) => length));
-  return (
-    isAsked(columns) &&
-    filled.length > 9 &&
-    share >= 0.85 &&
-    (value === 4 || value === 5) &&
-    shareOf(filled, (cell) => cell.includes('\n')) < 0.5
-  );
-}
-
-function findList(columns: Column[], stem: Column): boolean {
-  // Of "Answers" and "Correct answer", the first may list the options.
-  const answers = withRole(columns, 'answer');
-  const mayList = answers.filter(({ filled }) => answers.length > 1 || shareOf(filled, markedList) > 0.7);
-  const list = [...unassigned(columns), ...mayList].find((column) => {
-    const holdsStem = shareOf(column.cells, (cell, row) => cell.includes(stem.cells[row] || '\0')) > 0.5;
-    if (column.shape === 'number' || column.shape === 'picture' || fillOf(column) < 0.3 || holdsStem)
-      return false;
-    const options = column.cells.map(listSplitter(column.cells));
-    const others = columns.filter((other) => other !== column);
-    const isPicked = () =>
-      answers.some((key) => key !== column && fitAsKey(key, options).share >= 0.7) ||
-      keysAmong(others, [column], options).some(
-        ({ shape }) =>
-          shape !== 'number' ||
-          shareOf(column.filled, markedList) > 0.5 ||
-          (answers.length === 0 &&
-            isAsked(columns) &&
-            commonest(options.map(({ length }) => length)).share >= 0.8),
-      );
-    return shareOf(options, ({ length }) => length > 1) >= 0.7 * fillOf(column) && isPicked();
-  });
-  const hasStars = ({ filled }: Column) =>
-    shareOf(
-      filled.map(listSplitter(filled)),
-      (items) => items.length > 2 && items.some(isStarred) && !items.every(isStarred),
-    ) >= 0.8;
-  const found =
-    list ??
-    answers.find((answer) => answers.length === 1 && (hasStars(answer) || listsEvenly(answer, columns))) ??
-    (answers.length === 0 ? unassigned(columns).find(hasStars) : undefined);
-  assign([found], 'optionList');
-  return !!found;
-}
 
 /** How far a column's cells are from those of the run's other columns. */
 const oddness = (column: Column, run: Column[]) =>
@@ -107,7 +20,8 @@ function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
   const { share, places } = fitOf(run);
   const [first, last] = [run[0], run.at(-1)];
   if (!first || !last) return run;
-  // The right option may be the long one, and nearly always in the same place. Little else stands after a question.
+  // The right option may be the long one, and nearly always in the same place. A key that picks all the others
+  // leaves more doubt, as the column may be the second half of the question.
   const stemAt = withRole(columns, 'stem')[0]?.index ?? 0;
   const followsStem = (column = first) =>
     isKeyLike(key) &&
@@ -117,7 +31,7 @@ function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
     fillOf(column) > 0.9 &&
     column.shape === first.shape &&
     !isGrouping(column) &&
-    oddness(column, run) < 1.5;
+    oddness(column, run) < (places.size < run.length ? 1.5 : 1.1);
   const [wider] = unassigned(columns)
     .filter(({ index }) => index === first.index - 1 || index === last.index + 1)
     .filter((column) => column !== key && !isKeyLike(column) && oddness(column, run) < Infinity)

@@ -3,8 +3,8 @@ import { shareOf } from '../../layout/tally';
 import { withoutLabels } from '../labels';
 import { correctMarksAmong, isStarred } from '../marks';
 import { markedList } from '../option-lists';
+import { flagColumns } from './flags';
 import { fitAsKey } from './keys';
-import { flagColumns } from './options';
 import { assign, isGrouping, unassigned, withRole, type Column } from './profile';
 
 /** The rows at which a new question starts, where its options go down the rows. */

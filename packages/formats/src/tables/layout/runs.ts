@@ -6,8 +6,12 @@ import { lengthOf, unassigned, withRole, type Column } from './profile';
 
 /** Between options it is mostly under 0.5, and between an option and anything else over 1. */
 const MOST_UNLIKE = 0.75;
-const MOST_PAIRS = 80;
+const MOST_ROWS = 80;
 const LETTER = /\p{L}/u;
+
+/** Many columns are compared with many others, all before the screen can draw again. */
+export const thinned = <Item>(rows: Item[]): Item[] =>
+  rows.filter((_, at) => at % Math.ceil(rows.length / MOST_ROWS) === 0);
 
 const isSameLabel = ([left, right]: readonly [string, string]) =>
   labelled(left)?.label === labelled(right)?.label;
@@ -17,7 +21,7 @@ export function unlikeness(one: Column, other: Column): number {
   const all = one.cells.flatMap((cell, row) =>
     cell && other.cells[row] ? [[cell, other.cells[row]] as const] : [],
   );
-  const pairs = all.filter((_, at) => at % Math.ceil(all.length / MOST_PAIRS) === 0);
+  const pairs = thinned(all);
   if (shareOf(pairs, (pair) => pair.every((cell) => labelled(cell)) && !isSameLabel(pair)) > 0.7) return 0;
   const [few = 0, many = 0] = [0, 1]
     .map((side) => new Set(pairs.map((pair) => pair[side])).size)
