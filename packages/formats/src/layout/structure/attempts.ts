@@ -4,16 +4,17 @@ import { type Line, numberOf } from '../lines/line';
 import { TICKED, UNTICKED } from '../lines/openings';
 import { joined, lookOf, styled, withoutLook } from '../lines/styled';
 import type { Each } from '../pace';
-import { commonest, shareOf } from '../tally';
+import { addTo, sampleOf, shareOf } from '../tally';
 import { fieldNamed, RIGHT_WORD, SELECT_ONE } from '../words';
-import { ignoreButtons, ignoreButtonsAboveAnswers } from './buttons';
+import { ignoreButtons } from './buttons';
 import { letterOf } from './letter-slips';
 import { isNamed } from './lettered-lists';
 
 const FEWEST_QUESTIONS = 4;
 /** In lines, from the title of a question to its score. */
-const NEAR = 3;
-const MOST_OPTIONS = 8;
+const STEPS_TO_SCORE = [1, 2, 3];
+/** In lines, with the label that ends them. */
+const LONGEST_OPTIONS = 11;
 const SCORE =
   /^\D{0,24}(\d{1,3}(?:[.,]\d{1,2})?) ?(?:\/|\p{L}[\p{L} ]{0,8}) ?(\d{1,3}(?:[.,]\d{1,2})?)\D{0,10}$/u;
 const TITLE = /^\p{L}{2,20}(?: \p{L}{2,9})? ?\d{1,4}:? ?(\p{L}{0,12})$/u;
@@ -28,13 +29,17 @@ function scoreIn({ text, said }: Line): boolean | undefined {
   return got <= most && most > 0 ? got === most : undefined;
 }
 
-/** Page numbers have the same form, but only the last of them is full. */
-function scoresAmong(lines: readonly Line[]): Set<Line> {
-  const found = lines.filter((line) => scoreIn(line) !== undefined);
-  const shapeOf = ({ text }: Line) => text.replace(/[\d.,]+/g, '#');
-  const { value: usual } = commonest(found.map(shapeOf));
-  const own = found.filter((line) => shapeOf(line) === usual);
-  return new Set(own.length >= FEWEST_QUESTIONS && shareOf(own, scoreIn) > 0.3 ? own : []);
+/** The places of the scores. Page numbers have the same form, but only the last of them is full. */
+async function scoresAmong(lines: readonly Line[], each: Each): Promise<number[]> {
+  const shapes = new Map<string, number[]>();
+  await each(
+    lines,
+    (line, at) => scoreIn(line) !== undefined && addTo(shapes, line.text.replace(/[\d.,]+/g, '#'), at),
+  );
+  const places = [...shapes.values()].reduce((most, own) => (own.length > most.length ? own : most), []);
+  const areScores =
+    places.length >= FEWEST_QUESTIONS && shareOf(sampleOf(places), (at) => scoreIn(lines[at] as Line)) > 0.3;
+  return areScores ? places : [];
 }
 
 /** A marked test says "Correct!" on a line above the right option, which is only sometimes the first. */
@@ -72,38 +77,50 @@ function forgetPick(line: Line): void {
   if (line.opening?.sign === TICKED) line.opening.sign = UNTICKED;
 }
 
-export async function withAttemptRead(all: Line[], each: Each): Promise<Line[]> {
-  const lines = withoutVerdicts(all);
-  const scores = scoresAmong(lines);
-  await ignoreButtonsAboveAnswers(lines, each);
-  if (scores.size > 0) await readScored(lines, scores, each);
-  return lines.filter(({ role }) => role !== 'ignored');
+const isKey = (line: Line) => isNamed(line) === 'answer' && RIGHT_WORD.test(line.label?.name ?? '');
+
+/** Gives all titles over a score one name, as a verdict may run into some: `IncorrectQuestion 3`. */
+function unifyTitles(titles: readonly Line[]): string | undefined {
+  const numbers = titles.flatMap((line) => numberOf(line) ?? []);
+  const { name, family } = numbers.find(({ doubtful }) => !doubtful) ?? numbers[0] ?? {};
+  for (const number of numbers) Object.assign(number, { name, family, doubtful: false });
+  return name;
 }
 
-async function readScored(lines: readonly Line[], scores: Set<Line>, each: Each): Promise<void> {
-  const places = lines.flatMap((line, at) => (scores.has(line) ? at : []));
-  ignoreButtons(lines, places, -1, true);
-  ignoreButtons(lines, places, 1);
-  const isScored = (at: number) => lines.slice(at + 1, at + 1 + NEAR).some((line) => scores.has(line));
-  const titles = lines.flatMap((line, at) => (isTitle(line) ? at : []));
-  const areTitlesScored = shareOf(titles, isScored) > 0.4;
-  // A verdict may run into the title, as in `IncorrectQuestion 3`.
-  const numbers = titles.filter(isScored).flatMap((at) => numberOf(lines[at]) ?? []);
-  const { name, family } = numbers.find(({ doubtful }) => !doubtful) ?? numbers[0] ?? {};
-  if (areTitlesScored) for (const number of numbers) Object.assign(number, { name, family, doubtful: false });
-  const isKey = (line: Line) => isNamed(line) === 'answer' && RIGHT_WORD.test(line.label?.name ?? '');
-  const hasKeys = lines.filter(isKey).length > scores.size / 2;
+async function readScored(lines: readonly Line[], places: readonly number[], each: Each): Promise<void> {
+  await ignoreButtons(lines, places, { step: -1, takesVerdicts: true }, each);
+  await ignoreButtons(lines, places, { step: 1 }, each);
+  const scores = new Set(places);
+  const [scored, echoes]: [Line[], Set<Line>] = [[], new Set()];
+  let keys = 0;
+  await each(lines, (line, at) => {
+    if (isKey(line)) keys++;
+    else if (isTitle(line) && STEPS_TO_SCORE.some((step) => scores.has(at + step))) scored.push(line);
+    else if (isTitle(line)) echoes.add(line);
+  });
+  const name = scored.length > 0.6 * echoes.size ? unifyTitles(scored) : undefined;
+
   let isFullMarks = true;
   await each(lines, (line, at) => {
     if (line.said) return;
-    if (scores.has(line)) isFullMarks = scoreIn(line) === true;
-    const isEcho =
-      areTitlesScored && isTitle(line) && !isScored(at) && line.text.toLowerCase().startsWith(name ?? '');
-    const leadsOptions = SELECT_ONE.test(line.text);
-    if (leadsOptions || (isEcho && !SELECT_ONE.test(lines[at + 1]?.text ?? '')))
-      markOptions(lines.slice(at + 1, at + 4 + MOST_OPTIONS));
-    if (isEcho || leadsOptions || scores.has(line)) line.role = 'ignored';
-    else if (isNamed(line) === 'answer' && !isKey(line) && (hasKeys || !isFullMarks)) line.field = 'response';
+    if (scores.has(at)) isFullMarks = scoreIn(line) === true;
+    const isEcho = name && echoes.has(line) && line.text.toLowerCase().startsWith(name);
+    const isLegend = isEcho || SELECT_ONE.test(line.text);
+    if (isLegend && !SELECT_ONE.test(lines[at + 1]?.text ?? ''))
+      markOptions(lines.slice(at + 1, at + 1 + LONGEST_OPTIONS));
+    if (isLegend || scores.has(at)) line.role = 'ignored';
+    else if (isNamed(line) === 'answer' && !isKey(line) && (keys > scores.size / 2 || !isFullMarks))
+      line.field = 'response';
     if (!isFullMarks) forgetPick(line);
   });
+}
+
+export async function withAttemptRead(all: Line[], each: Each): Promise<Line[]> {
+  const lines = withoutVerdicts(all);
+  const answers: number[] = [];
+  await each(lines, (line, at) => isNamed(line) === 'answer' && answers.push(at));
+  await ignoreButtons(lines, answers, { step: -1 }, each);
+  const scores = await scoresAmong(lines, each);
+  if (scores.length > 0) await readScored(lines, scores, each);
+  return lines.filter(({ role }) => role !== 'ignored');
 }

@@ -21,16 +21,19 @@ const mayBeButton = (line: Line | undefined): line is Line =>
   (!asks(line.text) || KEY_WORD.test(line.text)) &&
   !STOCK_OPTION.test(line.text);
 
-/**
- * Marks the lines beside `places`, row by row in the direction of `step`, while a few texts make up nearly all of a row.
- * `takesVerdicts` admits "Correct" and its like, which may be options elsewhere.
- */
-export function ignoreButtons(
+interface Direction {
+  step: 1 | -1;
+  /** "Correct" and its like are buttons here, though they may be options elsewhere. */
+  takesVerdicts?: boolean;
+}
+
+/** Marks the lines beside `places`, row by row, while a few texts make up nearly all of a row. */
+export async function ignoreButtons(
   lines: readonly Line[],
   places: readonly number[],
-  step: 1 | -1,
-  takesVerdicts = false,
-): void {
+  { step, takesVerdicts }: Direction,
+  each: Each,
+): Promise<void> {
   for (let distance = 1; distance <= MOST_IN_ROW && places.length >= FEWEST_QUESTIONS; distance++) {
     const lineAt = (at: number) => lines[at + step * distance];
     const row = sampleOf(places).map(lineAt);
@@ -41,12 +44,6 @@ export function ignoreButtons(
     const shapes = new Set(repeated.map(([shape]) => shape));
     const isButton = (line: Line | undefined): line is Line => mayBeButton(line) && shapes.has(shapeOf(line));
     if (shareOf(row, (line) => isButton(line) || (line && isNamed(line) === 'explanation')) < 0.7) return;
-    for (const line of places.map(lineAt).filter(isButton)) line.role = 'ignored';
+    await each(places.map(lineAt), (line) => isButton(line) && (line.role = 'ignored'));
   }
-}
-
-export async function ignoreButtonsAboveAnswers(lines: readonly Line[], each: Each): Promise<void> {
-  const answers: number[] = [];
-  await each(lines, (line, at) => isNamed(line) === 'answer' && answers.push(at));
-  ignoreButtons(lines, answers, -1);
 }
