@@ -37,6 +37,20 @@ it('holds a question in which a wrong pick is coloured beside the key', async ()
   expect(questions.map(brief)).toEqual(READ.with(3, expect.stringMatching(/^line 13: .*different answers/)));
 });
 
+it.each([
+  ['24', '{24}'],
+  ['', undefined],
+])('pairs a key by the titles of its parts, where one answer is %j', async (first, expected) => {
+  const paper = 'Round 1\n1. A day has ___ hours.\n2. Ice is ___.\nRound 2\n1. A cat ___.\n2. A dog ___.';
+  const key = `Answers\nRound 1\n${first && `1.${first}\n`}2. cold\nRound 2\n1. purrs\n2. barks`;
+  expect(await briefly('quiz.txt', `${paper}\n${key}`)).toEqual([
+    expected ? `A day has ___ hours. ${expected}` : expect.stringMatching(/No answer/),
+    'Ice is ___. {cold}',
+    'A cat ___. {purrs}',
+    'A dog ___. {barks}',
+  ]);
+});
+
 it('reads a verdict in brackets that is a long word', async () => {
   const text = KINDS.map((kind, at) => `${at + 1}. Tin is a ${kind}. (${RIGHT[at] ? 'Falsch' : 'Richtig'})`);
   expect(await briefly('quiz.txt', text.join('\n'))).toEqual(

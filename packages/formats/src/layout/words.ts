@@ -92,7 +92,7 @@ export const STOCK_OPTION = within(
 export const CHAPTER_WORD = whole(
   'chapter|part|section|unit|module|lesson|lecture|week|topic|domain|subelement|test|quiz|exam|kapitel|teil|abschnitt',
   'chapitre|partie|cap[ií]tulo|parte|tema|unidad|unidade|bloque|módulo|capitolo|глава|раздел|часть|тема|розділ',
-  'вариант|варіант|chương|phần|bài|bölüm|ünite|bab|rozdział|项目|模块|单元|专题',
+  'round|set|ronda|runde|билет|вариант|варіант|chương|phần|bài|bölüm|ünite|bab|rozdział|项目|模块|单元|专题',
 );
 /** `第三章` and the like, where the word follows its number. */
 export const CHAPTER_AFTER_NUMBER =

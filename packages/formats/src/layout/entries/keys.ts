@@ -1,8 +1,10 @@
 // Tells the entries of a key from questions.
+import { foldAnswer } from '@aqb/domain';
+
 import { asks, endsSentence, type Line, partOf } from '../lines/line';
 import type { Each } from '../pace';
 import { isBareKey, startsWithKey } from '../structure/key-lines';
-import { sampleOf, shareOf } from '../tally';
+import { groupsOf, sampleOf, shareOf } from '../tally';
 import { choicesOfOptions, type Entry, hasNothing, isUnanswered, textOf } from './entry';
 import type { Part } from './gather';
 import { pickedBy } from './picks';
@@ -70,11 +72,26 @@ export function keyOfParts(parts: readonly Part[]): KeyEntry[] {
   return withoutSubheadings(keys);
 }
 
+interface Keyed {
+  questions: Entry[];
+  keys: KeyEntry[];
+}
+
+/** A key that repeats the titles of a paper's parts is paired part by part, so that a slip in one shifts no other. */
+function byTitle(questions: Entry[], keys: KeyEntry[], titles: ReadonlyMap<Entry, string>): Keyed[] {
+  const nameOf = (title = '') => foldAnswer(title.replace(/[(（].*/, ''));
+  const asked = groupsOf(questions, (entry) => nameOf(titles.get(entry)));
+  const answered = [...groupsOf(keys, ({ title }) => nameOf(title))];
+  return answered.length > 1 && answered.every(([name]) => asked.has(name))
+    ? answered.map(([name, own]) => ({ questions: asked.get(name) ?? [], keys: own }))
+    : [{ questions, keys }];
+}
+
 /** Applies the keys inside a file, each to the questions since the key before. Gives the questions and the stray text. */
 export async function separateKeys(parts: readonly Part[], paperText: () => string, each: Each) {
   const entries: Entry[] = [];
   const stray: Line[][] = [];
-  const keyed: { questions: Entry[]; keys: KeyEntry[] }[] = [];
+  const keyed: Keyed[] = [];
   let waiting: Entry[] = [];
   let numbers = new Map<number | undefined, Entry>();
   let keys: KeyEntry[] = [];
@@ -82,6 +99,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
   let leading: KeyEntry[] = [];
   let isUnderHeading = false;
   let title = '';
+  const titles = new Map<Entry, string>();
 
   function finishKey(): void {
     if (keys.length === 0) return;
@@ -89,7 +107,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
       [leading, keys] = [keys, []];
       return;
     }
-    keyed.push({ questions: waiting, keys: withoutSubheadings(keys) });
+    keyed.push(...byTitle(waiting, withoutSubheadings(keys), titles));
     [waiting, keys, numbers, isUnderHeading] = [[], [], new Map(), false];
   }
   function asKey(entry: Entry): KeyEntry | undefined {
@@ -146,6 +164,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
       isUnderHeading = false;
       entries.push(part.entry);
       waiting.push(part.entry);
+      titles.set(part.entry, title);
       numbers.set(part.entry.number, part.entry);
     }
   });

@@ -29,13 +29,17 @@ export interface KeyEntry {
 
 export const openingOf = ({ stem }: Entry) => foldAnswer(textOf(stem).slice(0, 40));
 
-/** A list ends where one of its numbers comes again. Keys in columns do not count straight up. */
+/** A list ends where one of its numbers comes again, or the 1 that it lacked. Keys in columns do not count straight up. */
 function runsOf<Item extends { number?: number }>(items: readonly Item[], mayRepeat: boolean): Item[][] {
   const runs: Item[][] = [];
   let seen = new Set<number | undefined>();
   for (const [at, item] of items.entries()) {
     const isSlip = mayRepeat && item.number !== 1 && item.number === items[at - 1]?.number;
-    if (runs.length === 0 || (item.number !== undefined && seen.has(item.number) && !isSlip)) {
+    if (
+      runs.length === 0 ||
+      (item.number === 1 && [2, 3].includes(runs.at(-1)?.[0]?.number ?? 0)) ||
+      (item.number !== undefined && seen.has(item.number) && !isSlip)
+    ) {
       runs.push([]);
       seen = new Set();
     }

@@ -1,7 +1,7 @@
 // Finds the heading of a key, and the lines that give many answers at once: `1-B 2-A`, `1-5 BACDA` or a grid.
 import { kindNamed } from '../../answers';
 import { narrowed } from '../lines/alphabets';
-import { asks, type KeyItem, type Line, nearest, numberOf, restOf } from '../lines/line';
+import { asks, type KeyItem, type Line, nearest, numberOf, type NumberOpening, restOf } from '../lines/line';
 import type { Each } from '../pace';
 import { fieldNamed, KEY_WORD, WITHDRAWN } from '../words';
 
@@ -115,6 +115,22 @@ function wordsIn(text: string): KeyItem[] | undefined {
   return before === '' && items.length > 2 && items.every(isNext) ? items : undefined;
 }
 
+/** In a key, `3.24` under the answer to 2 is the answer to 3, and `1.24` under a title that to 1. */
+function readAsNumbered(line: Line, above: NumberOpening | undefined): void {
+  const [opening, written = ''] = /^(\d{1,3})[.．](?=\d)/.exec(line.text) ?? [];
+  const value = above?.family === '#.' ? above.value + 1 : above && 1;
+  if (opening && Number(written) === value && numberOf(line)?.doubtful !== false)
+    line.opening = {
+      kind: 'number',
+      end: opening.length,
+      value,
+      written,
+      name: '',
+      family: '#.',
+      doubtful: false,
+    };
+}
+
 const lettersIn = (text: string) => (/^[A-Ha-h\s,;.、，-]+$/.test(text) ? (text.match(/\w/g) ?? []) : []);
 
 function mayHeadKey(line: Line): boolean {
@@ -153,6 +169,7 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
   let waiting = { family: '', numbers: 0, lists: 0 };
   await each(lines, (line, at) => {
     if (line.keys || line.form || line.role !== 'text' || line.text.length > LONGEST_LINE) return;
+    if (isInKey && !line.said) readAsNumbered(line, numberOf(lines[at - 1]));
     const { label } = line;
     const number = numberOf(line);
     const isAnswer = label && !number?.name && fieldNamed(label.name) === 'answer';

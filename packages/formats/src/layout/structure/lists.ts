@@ -6,6 +6,7 @@ import { numberOf, paragraphAt, restOf } from '../lines/line';
 import { TICKED, UNTICKED } from '../lines/openings';
 import type { Each } from '../pace';
 import { shareOf } from '../tally';
+import { CHAPTER_WORD } from '../words';
 import { findBareLists } from './bare-lists';
 import { isBareKey, startsWithKey } from './key-lines';
 import { letterOf } from './letter-slips';
@@ -86,6 +87,7 @@ async function findNumbered(lines: readonly Line[], each: Each): Promise<void> {
         above.role !== 'heading' &&
         !endsSharedOptions(lines, (places[0] ?? 0) - 1) &&
         !(above.text.length < 30 && kindNamed(above.text)) &&
+        !CHAPTER_WORD.test(numberOf(above)?.name ?? '') &&
         !above.heading &&
         !items[0]?.heading);
     if (items.length > 1 && items.length <= LONGEST_INNER_LIST && isInner)
