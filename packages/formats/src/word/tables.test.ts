@@ -65,6 +65,27 @@ it.each([
     ),
   ],
   [
+    'a key beside the first of several rows',
+    table(
+      ...each((number, stem, key) => [
+        [number, stem, '', 'ABC'[key]],
+        ['', 'A. Mars', 'B. Venus', ''],
+        ['', 'C. Jupiter', '', ''],
+      ]),
+    ),
+  ],
+  [
+    'a digit for the key before the number',
+    table(...each((number, stem, key) => [[`${key + 1}`, number, `${stem} (1)Mars (2)Venus (3)Jupiter`]])),
+  ],
+  [
+    'a table of options with a cross under each stem',
+    each((number, stem, key) => [
+      paragraph(`${number}. ${stem}`),
+      table(...PLANETS.map((name, at) => ['ABC'[at], name, at === key ? 'X' : ''])),
+    ]).join(''),
+  ],
+  [
     'a key of crosses under letters',
     each((number, stem) => paragraphs(`${number}. ${stem}\nA. Mars\nB. Venus\nC. Jupiter`)).join('') +
       paragraph('Answer key') +
@@ -74,6 +95,26 @@ it.each([
       ),
   ],
 ])('reads %s', async (_, body) => expect(await read(body)).toEqual(READ));
+
+it.each([
+  ['beside it, under no header', (_, stem, answer) => [[stem, answer]]],
+  [
+    'in the row below, after a letter',
+    (_, stem, answer) => [
+      ['Q', stem],
+      ['A', answer],
+    ],
+  ],
+  [
+    'in its cell, beside its marks',
+    (number, stem, answer) => [[number, paragraphs(`${stem}\n${answer}`), '2', 'CO1']],
+  ],
+])('reads a question whose answer is %s', async (_, rowsOf) => {
+  const answerOf = (number, key) => `It is ${PLANETS[key]}, as page ${number} shows.`;
+  expect(
+    await read(table(...each((number, stem, key) => rowsOf(number, stem, answerOf(number, key))))),
+  ).toEqual(each((number, stem, key) => [`${stem} = ${answerOf(number, key)}`]));
+});
 
 it('takes the options that a last cell repeats for the key', async () => {
   const lettered = (options) => options.map((option, at) => `${'abc'[at]}. ${option}`);

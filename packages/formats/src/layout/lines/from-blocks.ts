@@ -81,8 +81,10 @@ class LineReader {
     const place = this.lineOf(styled(''), block);
     // What is indented under a list item belongs to it.
     const isInItem = /^ {2}/.test(sourceOf(block)) && !underKeyHeading;
-    for (const line of this.tables.linesOf(rows, place, { underKeyHeading, followedBy, isInItem }))
-      this.lines.push(line);
+    const lines = this.tables.linesOf(rows, place, { underKeyHeading, followedBy, isInItem });
+    // Each question may have a table to itself.
+    if (lines[0] && block.kind === 'table' && this.blocks[next - 2]?.kind === 'table') lines[0].glue = '\n\n';
+    for (const line of lines) this.lines.push(line);
   }
 
   /** A label that comes before answer after answer heads no key. */

@@ -83,12 +83,13 @@ export function withMarksAsBoxes(rows: Cell[][]): Cell[][] | undefined {
     const hasNoes = shareOf(rows, (row) => NO.test(textAt(row, marks))) > 0.25;
     const options = rows.map((row) => optionIn(row, marks, hasNoes));
     // The first row is a header or a question, though its number may be 1.
-    if (!options[0]?.start.length) options[0] = undefined;
+    const areOptions = marks > 1 && rows.every((row, at) => isLetter(textAt(row, 0), at));
+    if (!options[0]?.start.length && !areOptions) options[0] = undefined;
     const startsQuestion = (cells: Cell[]) =>
       (NUMBER.test(textAt(cells, 0)) || fieldNamed(textAt(cells, 0).toLowerCase()) === 'question') &&
       cells.some((cell) => textOf(cell).length >= SHORTEST_STEM);
-    if (!rows.some((row, at) => startsQuestion(options[at]?.start ?? row)) || !keysEachQuestion(options))
-      continue;
+    const hasStems = rows.some((row, at) => startsQuestion(options[at]?.start ?? row));
+    if (!(hasStems || areOptions) || !keysEachQuestion(options)) continue;
     return rows.flatMap((row, at) => {
       const { start, option, isRight } = options[at] ?? {};
       return option ? [start ?? [], [opened(`${isRight ? TICKED : UNTICKED} `, option)]] : [row];

@@ -2,12 +2,16 @@
 import { byText, truthOf } from '../../answers';
 import { tableOf } from '../../tables/columns';
 import type { ColumnRole } from '../../tables/table';
-import { shareOf } from '../tally';
+import { areTelling, countOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { type Cell, isLetter, lettersRepeated, NUMBER, textOf } from './cells';
+import { asks } from './line';
+import { sharedLook } from './styled';
 
 const SAMPLED_ROWS = 20;
 const FEWEST_ROWS = 4;
+const SHORTEST_STEM = 10;
+const LONGEST_CODE = 8;
 
 export interface QuestionColumns {
   roles: ColumnRole[];
@@ -19,6 +23,11 @@ const namesAnswer = (name = '') => fieldNamed(name.toLowerCase().replace(/[â€™â€
 
 const listsOptions = (cell: Cell = []) =>
   [0, 1].every((position) => cell.some(({ text }) => isLetter(text, position)));
+
+/** One line of each cell stands out. The title of a written answer does too, but is always the first. */
+const areOptionLists = (cells: Cell[]) =>
+  shareOf(cells, (cell) => cell.length > 2 && countOf(cell, sharedLook) === 1) > 0.7 &&
+  shareOf(cells, ([first]) => first && sharedLook(first)) < 0.7;
 
 /** Each question is whole in one cell, beside one that repeats its right options, or others that say its topic or marks. */
 function columnsByShape(rows: readonly Cell[][]): QuestionColumns | undefined {
@@ -96,9 +105,41 @@ function columnsAsInSheet(rows: readonly Cell[][]): QuestionColumns | undefined 
     );
   const isKey = (cells: string[]) => /^\W?[A-Ha-h\d](?:\W|$)/.test(cells[answer] ?? '');
   const areWrong = shareOf(body, isOwnOption) > 0.4 && shareOf(body, isKey) < 0.5;
+  if (areOptionLists(rows.slice(header + 1, SAMPLED_ROWS).map((row) => row[answer] ?? [])))
+    roles[answer] = 'optionList';
   return { roles: roles.map((role) => (areWrong && role === 'option' ? 'wrongOption' : role)), header };
+}
+
+/** With no names to go by: a column that asks, beside its answers or holding them, and others of numbers or a few codes. */
+function columnsByAsking(rows: readonly Cell[][]): QuestionColumns | undefined {
+  const width = rows[0]?.length ?? 0;
+  const header = rows[0]?.some((cell) => asks(cell[0]?.text ?? '') && textOf(cell).length > SHORTEST_STEM)
+    ? -1
+    : 0;
+  const body = rows.slice(header + 1, SAMPLED_ROWS);
+  const asking = (column: number) =>
+    shareOf(
+      body,
+      (row) => textOf(row[column] ?? []).length > SHORTEST_STEM && asks(row[column]?.[0]?.text ?? ''),
+    );
+  const stem = Array.from({ length: width }, (_, column) => asking(column)).findIndex((share) => share > 0.6);
+  if (width < 2 || body.length < FEWEST_ROWS || stem < 0) return undefined;
+  const roles = Array.from({ length: width }, (_, column): ColumnRole | undefined => {
+    const texts = body.map((row) => textOf(row[column] ?? []));
+    if (column === stem) return 'stem';
+    if (column === 0 && stem === 1 && shareOf(texts, (text) => NUMBER.test(text)) > 0.8) return 'reference';
+    const isCode = texts.every((text) => text.length <= LONGEST_CODE && /\d|^$/.test(text));
+    if (isCode && new Set(texts).size <= texts.length / 2) return 'ignored';
+    const isAnswer =
+      column === stem + 1 &&
+      asking(column) < 0.2 &&
+      areTelling(texts) &&
+      !body.some((row) => listsOptions(row[column]));
+    return isAnswer ? 'answer' : undefined;
+  });
+  return roles.every((role) => role !== undefined) ? { roles, header } : undefined;
 }
 
 /** What each column is, if they make questions. */
 export const columnsOfQuestions = (rows: readonly Cell[][]): QuestionColumns | undefined =>
-  columnsByShape(rows) ?? columnsAsInSheet(rows);
+  columnsByShape(rows) ?? columnsAsInSheet(rows) ?? columnsByAsking(rows);

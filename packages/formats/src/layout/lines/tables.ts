@@ -9,6 +9,7 @@ import { withMarksAsBoxes, withTicksAsAnswers } from './marked-cells';
 import { openingOf } from './openings';
 import { columnsOfQuestions } from './question-columns';
 import { questionAsLines } from './question-rows';
+import { withKeysBelow, withPairsLabelled } from './stacked-questions';
 import { joined, styled } from './styled';
 import type { FieldWriter } from './writer';
 
@@ -90,7 +91,7 @@ function cellsAsLines(row: Cell[]): Line[] {
     const opens =
       LETTER.test(text) ||
       (at === 0 && isMarked) ||
-      (at === 0 && (NUMBER.test(text) || fieldNamed(text.toLowerCase().replace(/[:：]$/, ''))));
+      (at === 0 && (NUMBER.test(text) || /^.{1,20}[:：]$/.test(text) || fieldNamed(text.toLowerCase())));
     if (opens && !waiting && later.length === 0 && at < cells.length - 1) waiting = first;
     else {
       lines.push(waiting ? tabbed(waiting, [first]) : first);
@@ -139,6 +140,8 @@ export class TableReader {
       this.lastPage = rows.at(-1)?.flat().at(-1)?.page ?? 0;
       return this.asQuestions(rows, columns?.header ?? -1);
     }
+    const stacked = withKeysBelow(rows) ?? withPairsLabelled(rows);
+    if (stacked) return stacked.flatMap(cellsAsLines);
     return laysOutQuestions(sample, surroundings)
       ? withAnswersLabelled(rows).flatMap(cellsAsLines)
       : [this.asData(rows, place)];
