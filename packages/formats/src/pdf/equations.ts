@@ -15,6 +15,7 @@ const PADDING = 0.1;
 const STACKED = { least: 0.6, most: 0.85 };
 /** More are a table of figures. */
 const MOST_PARTS = 300;
+const LONGEST_WORDS = 12;
 
 const isLost = (piece: Piece) => piece.content.kind === 'lost' || wordsOf(piece).includes(UNREAD);
 const touches = (before: Piece | undefined, piece: Piece) =>
@@ -77,40 +78,33 @@ function boxOf(parts: Piece[]): Box {
   return { left, right, top: top - padding, bottom: Math.max(bottom, 2 * middle - top) + padding };
 }
 
+/** Within a sentence, a picture keeps the place of a word. */
+function placedAmong(picture: Piece, others: Piece[], order: number): Piece {
+  const { left, right, content } = picture;
+  const distanceTo = (piece: Piece) => Math.abs(middleY(piece) - middleY(picture));
+  const [beside] = others
+    .filter((piece) => piece.size && overlapY(piece, picture) > 0.7 * piece.size)
+    .filter((piece) => overlapX(piece, picture) > -REACH.across * piece.size)
+    .sort((a, b) => distanceTo(a) - distanceTo(b));
+  return beside ? { ...beside, left, right, order, content } : picture;
+}
+
 export function withEquationsCutOut(pieces: Piece[], pictureOf: (box: Box) => string): Piece[] {
   const found = stretchesOfSigns(pieces)
     .filter(isUnconverted)
     .map((parts) => ({ ...boxOf(parts), parts }));
   return clustersOf(found, -1).reduce((kept, cluster) => {
-    const own = new Set(cluster.flatMap(({ parts }) => parts));
-    const inside = kept.filter((piece) => own.has(piece) || holdsMiddleOf(boundsOf(cluster), piece));
-    const box = boundsOf([...cluster, ...inside]);
-    const others = kept.filter((piece) => !inside.includes(piece));
-    const cutsText = others.some(
-      (piece) => overlapX(piece, box) > piece.size && overlapY(piece, box) > 0.5 * piece.size,
-    );
-    if (
-      cutsText ||
-      inside.some(
-        (piece) => !own.has(piece) && (wordsOf(piece).length > 12 || STARTS_WITH_LABEL.test(wordsOf(piece))),
-      )
-    )
-      return kept;
+    const [own, around] = [new Set(cluster.flatMap(({ parts }) => parts)), boundsOf(cluster)];
+    // Such as the "if" of a function that is defined by cases.
+    const words = kept.filter((piece) => !own.has(piece) && holdsMiddleOf(around, piece));
+    const others = kept.filter((piece) => !own.has(piece) && !holdsMiddleOf(around, piece));
+    const box = boundsOf([around, ...words]);
+    const takesText =
+      words.map(wordsOf).some((text) => text.length > LONGEST_WORDS || STARTS_WITH_LABEL.test(text)) ||
+      others.some((piece) => overlapX(piece, box) > piece.size && overlapY(piece, box) > 0.5 * piece.size);
+    if (takesText) return kept;
     const picture = figurePiece(box, { kind: 'image', name: pictureOf(box) });
-    // Within a sentence, it keeps the place of a word.
-    const [beside] = others
-      .filter(
-        (piece) =>
-          piece.size &&
-          overlapY(piece, box) > 0.7 * piece.size &&
-          overlapX(piece, box) > -REACH.across * piece.size,
-      )
-      .sort((a, b) => Math.abs(middleY(a) - middleY(box)) - Math.abs(middleY(b) - middleY(box)));
-    const { order } = phraseOf([...own]);
-    return [
-      ...others,
-      beside ? { ...beside, left: box.left, right: box.right, order, content: picture.content } : picture,
-    ];
+    return [...others, placedAmong(picture, others, phraseOf([...own]).order)];
   }, pieces);
 }
 

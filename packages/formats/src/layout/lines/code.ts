@@ -4,7 +4,7 @@ import type { Each } from '../pace';
 import { sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { letterStep } from './full-lines';
-import { endsInQuestion, endsSentence, isItem, type Line, numberOf, partOf } from './line';
+import { endsInQuestion, endsSentence, isItem, type Line, numberOf, type Opening, partOf } from './line';
 import type { FieldWriter } from './writer';
 
 const LONGEST = 200;
@@ -38,7 +38,8 @@ const leftOf = ({ box, margin }: Line) => box?.left ?? STEP.least * 2 * margin.l
 const stepFrom = (outer: Line, line: Line) => leftOf(line) - leftOf(outer);
 
 /** It has a role in its question, whatever it says. */
-function isMarked({ opening, label, text, ...line }: Line): boolean {
+function isMarked(line: Line, opening: Opening | undefined): boolean {
+  const { label, text } = line;
   if (line.said || line.form || line.field || line.role !== 'text' || text.length > LONGEST) return true;
   if (
     /\ufffc|_{3}|^(?:\p{L}+ ){4}.*\?/u.test(text) ||
@@ -57,7 +58,7 @@ function rowAt(lines: readonly Line[], at: number, trustsTypeface: boolean): Row
   const isNextLetter = (step: number) => step * (letterStep(line, lines[at + step] ?? line) ?? 0) === 1;
   const isNumbered = number?.name === '' && (countsOn(-1) || countsOn(1));
   const isMember = /^[a-z]\.[a-z]\w*[( =]/.test(line.text) && ![-1, 1].some(isNextLetter);
-  if (isMarked(isNumbered || isMember ? { ...line, opening: undefined } : line)) return undefined;
+  if (isMarked(line, isNumbered || isMember ? undefined : line.opening)) return undefined;
   const code = line.text.slice(isNumbered ? number.end : 0).replace(/(?<=[;{})])\s*(?:\/\/|\/\*).*/, '');
   const isHead = lines[at + 1]?.text.startsWith('{') === true && !endsSentence(code);
   const isTyped = trustsTypeface && line.isMonospaced === true;
@@ -108,7 +109,7 @@ function isProgram(run: Row[], above: Line | undefined, below: Line | undefined)
 function sourceOf(run: Row[]): string {
   /** The line that opened each level, from the outermost. */
   let levels: Line[] = [];
-  const indent = Math.min(...run.map(({ line }) => line.margin.length));
+  const indent = run.reduce((least, { line }) => Math.min(least, line.margin.length), Infinity);
   return run
     .map(({ line }, at) => {
       const step = stepFrom(levels.at(-1) ?? line, line);
@@ -125,12 +126,17 @@ function sourceOf(run: Row[]): string {
 }
 
 export async function withCodeFenced(lines: Line[], writer: FieldWriter, each: Each): Promise<Line[]> {
-  if (writer.isMarkdown) return lines;
+  const showsCode = ({ text, isMonospaced }: Line) =>
+    isMonospaced || text.endsWith(';') || (text.endsWith(':') && OPENS_SUITE.test(text));
+  if (writer.isMarkdown || !lines.some(showsCode)) return lines;
   const sample = sampleOf(lines);
-  const trustsTypeface = shareOf(sample.filter(isMarked), ({ isMonospaced }) => isMonospaced) < 0.3;
+  const trustsTypeface =
+    shareOf(
+      sample.filter((line) => isMarked(line, line.opening)),
+      ({ isMonospaced }) => isMonospaced,
+    ) < 0.3;
   const rows: (Row | undefined)[] = [];
   await each(lines, (_, at) => rows.push(rowAt(lines, at, trustsTypeface)));
-  if (!rows.some((row) => row && (row.isSure || OPENS_SUITE.test(row.code)))) return lines;
   await markEnclosed(rows, each);
 
   const fenced = new Map<Line, Line | undefined>();

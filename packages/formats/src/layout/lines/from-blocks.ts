@@ -1,14 +1,13 @@
 // Turns a document's blocks into lines. A block of code or a table of data becomes one line that is never looked into.
 import type { Block, BlockDocument, TextBlock } from '../../blocks';
 import type { Each } from '../pace';
-import { areTelling, countOf, shareOf } from '../tally';
-import { fieldNamed, KEY_WORD } from '../words';
+import { countOf } from '../tally';
+import { KEY_WORD } from '../words';
 import type { Cell } from './cells';
 import { asks, type Line, newLine } from './line';
-import { styledMarkdown } from './markdown';
+import { MarkdownLines, RULE, sourceOf } from './markdown-lines';
 import { styledRun } from './runs';
-import { cleaned } from './signs';
-import { joined, lookOf, sliced, type Styled, styled, trimmed } from './styled';
+import { joined, lookOf, type Styled, styled, trimmed } from './styled';
 import { TableReader } from './tables';
 import { readTypedEmphasis } from './typed-emphasis';
 import { paragraphsOfCell } from './wrapping';
@@ -17,36 +16,19 @@ import type { FieldWriter } from './writer';
 const FENCE = /^[\s>]*(`{3,}(?!.*`)|~{3,}(?=\w*$))/;
 /** Options are put in a `diff` block so that the right one shows green. */
 const COLOURED_OPTION = /^\s*[-+] ?[a-h][.)] /i;
-const RULE = /^(?:([-*=_—–~#+])(?: ?\1){2,400}|~~|<\/details>|<hr ?\/?>)$/;
-const WRAPPER =
-  /<\/?(?:p|div|blockquote|center|br|a)(?:\s[^<>]*)?\/?>|<!--[^<>]*-->|^\s*<table><tr><td>\s*$|^\s*<\/td><\/tr><\/table>\s*$/gi;
-const FOLD = /<details[^<>]*>|<summary[^<>]*>(.{0,2000}?)(?:<\/summary>|$)|<\/summary>|<\/details>/i;
-const LINE_START = /^(\s*(?:> ?(?:>(?![=\d]) ?){0,8})?\s{0,9})(#{1,6}(?!#| of |include|define|Q\b) ?)?/;
 const TABLE_RULE = /^(?=.*\|)[\s|:]*-[\s|:-]*$/;
 /** In lines, from a table to the options of its question. */
 const NEAR_OPTIONS = 4;
 const NEAR_LABELS = 40;
 const LONGEST_GAP = 20;
 
-const sourceOf = (block: Block | undefined): string =>
-  block?.kind === 'text' ? block.runs.map((run) => (run.kind === 'text' ? run.text : '')).join('') : '';
-
-function summariesIn(blocks: readonly Block[]): string[] {
-  const all = blocks.flatMap(
-    (block) => /<summary[^<>]*>(.{1,200})/i.exec(sourceOf(block))?.[1]?.replace(/\d/g, '') ?? [],
-  );
-  return all.length > 3 ? all : [];
-}
-
 class LineReader {
   readonly lines: Line[] = [];
   private readonly tables: TableReader;
+  private readonly markdown: MarkdownLines;
   /** The blocks before this one were taken with an earlier one. */
   private next = 0;
   private hasMoreFences = true;
-  private summariesDiffer: boolean | undefined;
-  private hasQuotations: boolean | undefined;
-  private isFolded = false;
 
   constructor(
     private readonly blocks: readonly Block[],
@@ -54,6 +36,7 @@ class LineReader {
     private readonly isKey: boolean,
   ) {
     this.tables = new TableReader(writer);
+    this.markdown = new MarkdownLines(blocks, writer, (...line) => this.add(...line));
   }
 
   take(block: Block, at: number): void {
@@ -148,7 +131,7 @@ class LineReader {
   }
 
   private takeText(block: TextBlock): void {
-    if (this.writer.isMarkdown) return this.takeMarkdown(cleaned(sourceOf(block)), block);
+    if (this.writer.isMarkdown) return this.markdown.take(block);
     const runs = block.runs.map((run) => styledRun(run, this.writer));
     // Text that was pasted into a list may bring its own numbers.
     const isTypedToo = block.label?.endsWith('.') && sourceOf(block).startsWith(`${block.label} `);
@@ -169,68 +152,6 @@ class LineReader {
     });
   }
 
-  /** What is folded away under a summary is the solution. A summary that asks is the question. */
-  private takeMarkdown(source: string, block: TextBlock): void {
-    let rest = source;
-    for (let fold = FOLD.exec(rest); fold && !rest.includes('`<'); fold = FOLD.exec(rest)) {
-      this.takeMarkdownLine(rest.slice(0, fold.index), block);
-      const summary = trimmed(styledMarkdown(fold[1] ?? '', this.writer));
-      if (this.isQuestion(summary.text)) this.add(summary, block, { role: 'question' });
-      if (fold[1] !== undefined)
-        this.lines.push({
-          ...this.lineOf(styled(''), block),
-          field: 'solution',
-          label: { name: '', end: 0 },
-        });
-      this.isFolded = !/^<\/d/i.test(fold[0]);
-      if (!this.isFolded) this.add(styled('---'), block, {});
-      rest = rest.slice(fold.index + fold[0].length);
-    }
-    this.takeMarkdownLine(rest, block);
-  }
-
-  /** A summary is a label if it comes back, or says so. */
-  private isQuestion(summary: string): boolean {
-    this.summariesDiffer ??= areTelling(summariesIn(this.blocks));
-    if (summary.length > 30) return !/\banswer\W*$/i.test(summary);
-    const isLabel = KEY_WORD.test(summary) || /^show/i.test(summary) || fieldNamed(summary.toLowerCase());
-    return summary !== '' && !isLabel && (asks(summary) || this.summariesDiffer);
-  }
-
-  /** `>5` says "more than 5", unless the file is full of quotations. */
-  private isComparison(source: string): boolean {
-    if (!/^\s*>[=\d]/.test(source)) return false;
-    this.hasQuotations ??= shareOf(this.blocks, (block) => /^>[^=\d]/.test(sourceOf(block))) > 0.1;
-    return !this.hasQuotations || source.includes('>=');
-  }
-
-  private takeMarkdownLine(source: string, block: TextBlock): void {
-    if (
-      !source
-        .replace(WRAPPER, '')
-        .replace(/<\/?b>/g, '')
-        .replace(/^[\s>]+/, '')
-    )
-      return;
-    const [start = '', margin = '', hashes] =
-      (this.isComparison(source) ? undefined : LINE_START.exec(source)) ?? [];
-    // A list item may be a heading too: `1. ### What is it?`
-    const [, number = '', inner] = /^(\d{1,6}[.)]\s{1,9})(#{1,6} )/.exec(source.slice(start.length)) ?? [];
-    const text = number + source.slice(start.length + number.length + (inner?.length ?? 0));
-    // Inside an item or a fold, a rule ends nothing.
-    if ((this.isFolded || /^ {2}/.test(source)) && RULE.test(source.trim()) && !source.includes('<')) return;
-    const whole = RULE.test(source.trim()) ? styled(source) : styledMarkdown(text, this.writer);
-    const isHardBreak = /[^\\]\\$/.test(whole.text.slice(-2));
-    let from = 0;
-    for (const part of (isHardBreak ? whole.text.slice(0, -1) : whole.text).split('\n')) {
-      this.add(sliced(whole, from, from + part.length), block, {
-        margin,
-        heading: from === 0 ? (hashes ?? inner)?.trim().length : undefined,
-      });
-      from += part.length + 1;
-    }
-  }
-
   private add(whole: Styled, block: TextBlock, facts: Partial<Line>): void {
     const line = Object.assign(this.lineOf(trimmed(whole), block), facts);
     // A few underscores are a gap to fill in, where they are not Markdown's rule.
@@ -239,7 +160,7 @@ class LineReader {
       (this.writer.isMarkdown || !line.text.startsWith('_') || line.text.length > LONGEST_GAP)
     )
       line.form = 'rule';
-    if (line.text) this.lines.push(line);
+    if (line.text || line.field) this.lines.push(line);
   }
 
   private lineOf(text: Styled, block: Block): Line {
