@@ -35,6 +35,14 @@ describe('what is drawn', () => {
     expect(blocks.flatMap(({ runs }) => runs)).toMatchObject([{ text: 'Second unit' }]);
   });
 
+  it('is no gap as a rule across one column, beside the text of the other', async () => {
+    const { blocks } = await readPages([
+      drawn('rule', 60, 100, 295, 100),
+      text(305, 100, SENTENCE.slice(0, 30)),
+    ]);
+    expect(blocks.flatMap(({ runs }) => runs)).toMatchObject([{ text: SENTENCE.slice(0, 30) }]);
+  });
+
   it('is no fraction as an underline with a word below it', async () => {
     const page = [
       text(60, 100, '一、填空题\n1.项目管理的类型有：'),
@@ -148,6 +156,19 @@ describe('printed lines', () => {
     ];
     expect(await linesOf(...tagged(2))).toBe(`Largest? = ${answer} Saturn is next.`);
     expect(await linesOf(...tagged(3))).toBe(`Largest? = ${answer}\nSaturn is next.`);
+  });
+
+  it('lose the hyphens of a file that breaks its words, but not one between two words', async () => {
+    const ends = [
+      'astro-',
+      'nomers event so gravi-',
+      'tation driven so obser-',
+      'vatory so atmo-',
+      'sphere so event-',
+    ];
+    const lines = ends.map((end) => full(end.replace(/\S+$/, '') || 'Answer:', /\S+$/.exec(end)[0]));
+    const [question] = await questionsOn([text(60, 100, ['1. Who?', ...lines, 'driven.'].join('\n'))]);
+    expect(question).toMatch(/astronomers .* gravitation .* observatory .* atmosphere .* event-driven/);
   });
 
   it('are no columns where one of them is justified with wide gaps', async () => {
@@ -410,6 +431,16 @@ describe('a page', () => {
       text(60, 152, OPTIONS),
     ]);
     expect(question).toContain('```\nfor n in (1, 2):\n    total += n\nprint(total)\n```');
+  });
+
+  it('has a query in a typeface for code', async () => {
+    const query = 'SELECT count(*)\nFROM planets';
+    const page = [
+      text(60, 100, '1. What is counted?'),
+      text(60, 113, query, { font: 'Courier' }),
+      text(60, 139, OPTIONS),
+    ];
+    expect(await questionsOn(page)).toEqual([`What is counted?\n\`\`\`\n${query}\n\`\`\` ${PLANETS}`]);
   });
 
   it('has lines that are indented further than those below them reach', async () => {
