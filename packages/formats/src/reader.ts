@@ -62,7 +62,7 @@ export type DecodedFile = FileContent & {
   media?: MediaFiles;
   leftOut?: LeftOut[];
   /** Beside a workbook's tables, the sheets that hold a pasted paper. */
-  paper?: FileContent;
+  paper?: { sheets: string[]; content: FileContent };
   /** Frees what `media` reads from. The caller calls it once, when it has the pictures that it wants. */
   close?(): Promise<void>;
 };

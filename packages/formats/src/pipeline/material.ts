@@ -14,6 +14,8 @@ import { isPictureName, PictureFiles, showable } from './picture-files';
 export interface MaterialFile {
   /** With its path, if it came from a zip. */
   name: string;
+  /** The sheets that it is made of, where it is only the pasted paper in a workbook. */
+  sheets?: string[];
   format: string;
   source: ByteSource;
   content: DecodedFile;
@@ -62,7 +64,9 @@ function entrySource(zip: Zip, name: string): ByteSource {
 
 /** A paper that was pasted beside a workbook's tables is read, and corrected, like a file of its own. */
 const paperIn = ({ content: { paper, media }, ...file }: MaterialFile): MaterialFile[] =>
-  paper && file.keyFor === undefined ? [{ ...file, content: { ...paper, media } }] : [];
+  paper && file.keyFor === undefined
+    ? [{ ...file, sheets: paper.sheets, content: { ...paper.content, media } }]
+    : [];
 
 /** Refuses, with the cause, when none of the files can be read. */
 export async function openMaterial(

@@ -39,6 +39,10 @@ it.each([
     'a starred list with no header',
     csvOf('', (q) => [q.stem, q.options.join('/').replace(q.right, '*$&').replaceAll('/', ' / ')]),
   ],
+  [
+    'options as arguments',
+    csvOf('Question,Options,Answer', (q) => [q.stem, `\\choices{${q.options.join('}{')}}`, q.letter]),
+  ],
   ['options parted by a tilde', listedBy('~')],
   ['options parted by several signs', listedBy('&&')],
   ['options parted by spaces', listedBy('    ')],
@@ -133,6 +137,15 @@ it.each([
   ).toEqual(AS_CARDS);
 });
 
+it('reads the pairs of an object that has lost its brackets', async () => {
+  expect(
+    await briefly(
+      'bank.txt',
+      rowsOf((q) => `"${q.stem}": "${q.right}",`),
+    ),
+  ).toEqual(AS_CARDS);
+});
+
 it('holds a key that names one option and misspells another', async () => {
   const csv = `${keyedBy((q) => q.right)}\nGases?,Neon,Argon is one too,Iron,Zinc,Neon. Argon is one tooo`;
   expect(await offered(csv)).toEqual(AS_CHOICES);
@@ -150,6 +163,11 @@ it('reads two keys that a spreadsheet took for a decimal', async () => {
 it('does not take a level that some rows have for their key', async () => {
   const csv = csvOf('', (q) => [q.stem, q.options, q.key + 1, q.at % 2 ? [] : 1 + (q.at % 3)]);
   expect(AS_CHOICES).toEqual(expect.arrayContaining(withoutExplanations(await offered(csv))));
+});
+
+it.each(['Options', 'Source'])('holds a row whose options cannot be told apart, under “%s”', async (name) => {
+  const csv = `Question,${name},Answer\nSalt?,,NaCl\nLargest?,the Mars one the Jupiter one the Venus one,C`;
+  expect(await offered(csv)).toEqual(['Salt? = NaCl']);
 });
 
 it('holds all keys where they run from B to E', async () => {

@@ -78,9 +78,21 @@ function listedItems(cell: string): string[] | undefined {
     : undefined;
 }
 
+/** The arguments of a LaTeX command, as in `\choices{x}{y}{z}`. A fraction has only two. */
+function bracedItems(cell: string): string[] | undefined {
+  if (!/^\\[a-z]+\s*\{/i.test(cell) || !cell.endsWith('}')) return undefined;
+  const items: string[] = [];
+  let [depth, start] = [0, 0];
+  for (const { 0: mark, index } of cell.matchAll(/\\.|[{}]/g)) {
+    if (mark === '{' && depth++ === 0) start = index + 1;
+    if (mark === '}' && --depth === 0) items.push(cell.slice(start, index).trim());
+  }
+  return items.length > 2 && depth === 0 ? items : undefined;
+}
+
 /** Only the forms that can be nothing but a list. */
 export function markedList(cell: string): string[] | undefined {
-  const items = listedObjects(cell) ?? literalItems(cell) ?? listedItems(cell);
+  const items = listedObjects(cell) ?? literalItems(cell) ?? listedItems(cell) ?? bracedItems(cell);
   return items ? withoutLabels(items) : splitAtLabels(cell);
 }
 

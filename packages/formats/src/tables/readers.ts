@@ -1,7 +1,7 @@
 // The formats that hold rows.
 import type { FormatReader, OpenedFile } from '../reader';
 import { delimitedReader } from './delimited-reader';
-import { ASSIGNMENT } from './json/parse';
+import { ASSIGNMENT, BARE_MEMBERS } from './json/parse';
 import { readJson } from './json/read-json';
 import { readWebTables } from './sheets/web-page';
 import { readOds } from './sheets/ods';
@@ -60,6 +60,7 @@ const jsonReader: FormatReader = {
     );
     return (
       opensAsJson ||
+      BARE_MEMBERS.test(start) ||
       /^(nd)?jsonl?$/.test(file.extension) ||
       (/^[jt]s$/.test(file.extension) && ASSIGNMENT.test(start))
     );

@@ -62,6 +62,12 @@ export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) 
     if (stem.includes('[') && PICTURE_MARK.test(stem)) return { code: 'missingFigure' };
     if (caseIdAt >= 0 && /\d/.test(entry[0].cells[caseIdAt] ?? '')) return { code: 'missingPassage' };
     if (type === 'open' && onlyDescribes(entry, stem, referenceAnswer)) return { code: 'strayText' };
+    // Its options may be in the cell that is left out.
+    if (
+      /^[A-H]$/.test(referenceAnswer) &&
+      cells.all(entry, 'ignored').some(({ length }) => length > LONGEST_NAME)
+    )
+      return { code: 'bareLabel', answer: referenceAnswer };
     if (type !== 'choice') return undefined;
     if (cells.isCutTooOften(options.length)) return { code: 'brokenOptions' };
     if (

@@ -20,9 +20,9 @@ export function FileRoles({ source: { formats, material }, corrections, onChange
   const [open, setOpen] = useState<number>();
   const [showsAll, setShowsAll] = useState(false);
   const { unread, pictures } = material;
-  const files = material.files.map(({ name, content }, place) => ({
+  const files = material.files.map(({ name, sheets, content }, place) => ({
     place,
-    name: name || PASTED_TEXT,
+    name: sheets ? `${name} › ${sheets.join(', ')}` : name || PASTED_TEXT,
     takesKey: content.kind !== 'questions',
     keyFor: formats.answeredFile(material, corrections, place),
   }));

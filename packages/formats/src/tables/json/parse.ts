@@ -16,6 +16,9 @@ const DEEPEST_NESTING = 40;
 export const ASSIGNMENT =
   /^(?:[ \t]*(?:\/\/.*)?\n)*[ \t]*(?:(?:export )?(?:const |let |var )?[\w.]+ *=|export default)\s*(?=[[{])/;
 
+/** The members of an object, copied out of a program without its brackets. */
+export const BARE_MEMBERS = /^\s*(?:"[^"\n]+" ?: ?"[^"\n]*",[ \t]*\n\s*){3}/;
+
 export function parsed(text: string): Json | undefined {
   try {
     return JSON.parse(text) as Json;
@@ -97,7 +100,8 @@ function parseTyped(written: string): Json {
   }
 }
 
-export async function parseJson(text: string, checkpoint?: Checkpoint): Promise<Json> {
+export async function parseJson(written: string, checkpoint?: Checkpoint): Promise<Json> {
+  const text = BARE_MEMBERS.test(written) ? `{${written}}` : written;
   const value = parsed(text) ?? (await parseLines(text, checkpoint)) ?? parseTyped(text);
   if (typeof value === 'object') await refuseIfDeep(value, checkpoint);
   return value;

@@ -165,6 +165,15 @@ export function findRoles(rows: Row[], names: string[], width: number): ColumnRo
     if (isList) list.role = 'optionList';
     else if (named.length > 1) assign(named, 'option');
     else if (!has(columns, 'wrongOption')) findOptions(columns, sample);
+    // Options that cannot be told apart hold their rows, which would otherwise be offered without them.
+    if (
+      list &&
+      !list.role &&
+      isLongText(list) &&
+      !isGrouping(list) &&
+      !has(columns, 'option', 'optionList', 'wrongOption')
+    )
+      list.role = 'optionList';
   }
   const options = series.length > 0 ? series : withRole(columns, 'option');
   if (!isRowPerOption && has(columns, 'option', 'optionList')) findKey(columns, options, sample);

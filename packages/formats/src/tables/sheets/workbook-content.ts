@@ -69,11 +69,12 @@ async function contentOf(
   const typed = asTypedList(tables);
   if (typed) return { ...typed, media, leftOut };
   const papers = tables.filter(holdsPaper);
+  const content = papers.length > 0 ? asTypedList(papers) : undefined;
   const others = tables.filter((table) => !papers.includes(table)).map(withPicturesInPlace);
   return {
     kind: 'rows',
     tables: withoutNotes(withKeySheet(withOptionsJoined(others))),
-    paper: papers.length > 0 ? asTypedList(papers) : undefined,
+    paper: content && { sheets: papers.flatMap(({ sheet }) => sheet ?? []), content },
     media,
     leftOut,
   };
