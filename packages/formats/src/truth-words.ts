@@ -56,3 +56,26 @@ export function vocabularyOf(words: readonly string[]): ReadonlyMap<string, bool
     .filter(({ verdicts }) => verdicts.includes(true) && verdicts.includes(false))
     .sort((left, right) => right.verdicts.length - left.verdicts.length)[0]?.vocabulary;
 }
+
+const TRUE = /^(true|正确|正確|对|對|√|✓|✔)$/;
+const FALSE = /^(false|错误|錯誤|错|錯|✗|✘)$/;
+/** As a spreadsheet writes them in other languages. In lower case they are a vocabulary card's answer. */
+const SHEET_TRUE = /^(WAHR|VRAI|VERDADERO|VERDADEIRO|VERO|WAAR|ИСТИНА)$/;
+const SHEET_FALSE = /^(FALSCH|FAUX|FALSO|ONWAAR|ЛОЖЬ)$/;
+
+/** `F` may be fluorine, so the short forms count only where true or false is expected. */
+export function truthOf(answer: string, expected: boolean): boolean | undefined {
+  if (answer.length > 12) return undefined;
+  const word = answer.toLowerCase().replace(/[.。]$/, '');
+  if (SHEET_TRUE.test(answer) || TRUE.test(word)) return true;
+  if (SHEET_FALSE.test(answer) || FALSE.test(word)) return false;
+  return expected ? TRUTH_WORDS.get(word) : undefined;
+}
+
+const TWO_VERDICTS = /^(\p{L}{1,10})(?: ?\/ ?| \p{L}{1,4} )(\p{L}{1,10})/u;
+
+/** It opens with the two verdicts, as in `True or false:` and `Vrai/Faux`. */
+export function asksForTruth(stem: string): boolean {
+  const [, first, second = ''] = TWO_VERDICTS.exec(stem) ?? [];
+  return first !== undefined && truthOf(first, true) === true && truthOf(second, true) === false;
+}

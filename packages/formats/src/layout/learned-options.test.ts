@@ -200,6 +200,12 @@ it('reads options that stand in brackets inside a sentence', async () => {
   ]);
 });
 
+it('takes numbered options below lettered statements', async () => {
+  expect(
+    await briefly('quiz.txt', 'Q1. Metals?\na) tin\nb) oak\n1. only a\n2. only b\n3. both\nAnswer: 1'),
+  ).toEqual(['Metals?\na) tin\nb) oak [*only a / only b / both]']);
+});
+
 it('keeps the number that starts one stem among stems with none', async () => {
   expect(
     await read((stem, options, right) => `${stem}\n${lettered(options)}\nAnswer: ${'ABC'[right]}`),

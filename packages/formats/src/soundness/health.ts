@@ -13,7 +13,7 @@ const NEARLY_ALL_HELD = 0.85;
 const TOO_MANY_FOR_GUESSES = 0.35;
 /** In a file with fewer, a share says little. */
 const FEWEST_DRAFTS = 6;
-const FEWEST_MOSTLY_HELD = 12;
+const FEWEST_MOSTLY_HELD = 8;
 const SOUND_ROW = [0, 1, 2, 3, 4];
 
 /** These say nothing of how well the file was cut. */

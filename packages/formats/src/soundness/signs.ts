@@ -3,7 +3,7 @@ import { type ImportProblem, LIMITS, type LooseQuestion, optionLetter } from '@a
 
 import { NO_ANSWER, PLACEHOLDER_ANSWER } from '../answers';
 import type { FoundQuestion } from '../found';
-import { commonest, countOf } from '../layout/tally';
+import { areTelling, commonest, countOf } from '../layout/tally';
 import {
   CITES_FIGURE,
   CITES_PASSAGE,
@@ -149,14 +149,19 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
   return undefined;
 }
 
-export const writtenAnswerOf = ({ referenceAnswer, blanks }: LooseQuestion): string =>
-  referenceAnswer || (blanks[0]?.accepted[0] ?? '');
+/** Empty for true or false, whose answers repeat of their own accord. */
+export const writtenAnswerOf = ({ referenceAnswer, blanks, options, correctKeys }: LooseQuestion): string =>
+  referenceAnswer ||
+  (blanks[0]?.accepted[0] ?? (options[2] && options.find(({ key }) => key === correctKeys[0])?.text) ?? '');
 
 /** What many different questions have for their answer only holds its place. */
 export function repeatedAnswerIn(sample: readonly FoundQuestion[]): string | undefined {
   const answers = sample.map(({ question }) => writtenAnswerOf(question)).filter(Boolean);
   const { value, share } = commonest(answers);
-  return answers.length >= FEWEST_TO_REPEAT && share > 0.6 ? value : undefined;
+  const lists = sample.map(
+    ({ question }) => question.options.map(({ text }) => text).join() || question.stem,
+  );
+  return answers.length >= FEWEST_TO_REPEAT && share > 0.6 && areTelling(lists) ? value : undefined;
 }
 
 /** What the file has that a question may have lost. */

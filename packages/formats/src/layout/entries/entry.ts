@@ -2,6 +2,7 @@
 import type { ImportProblem } from '@aqb/domain';
 
 import { kindNamed, type KindOfQuestion } from '../../answers';
+import { vocabularyOf } from '../../truth-words';
 import {
   asks,
   endsSentence,
@@ -203,6 +204,12 @@ function takeCardBack({ options, answers }: Entry): void {
   answers.push([back]);
 }
 
+/** A form with four letters leaves two of them empty under a true or false question. */
+function dropUnusedLetters({ options }: Entry): void {
+  if (options.length < 3 || options.slice(2).some(({ lines }) => textOf(lines))) return;
+  if (vocabularyOf(options.map(({ lines }) => textOf(lines)))) options.length = 2;
+}
+
 /** `preamble` holds the details that stand above its start. */
 export function entryOf(lines: Line[], section: Section, preamble: readonly Line[] = []): Entry {
   const [start] = lines;
@@ -239,6 +246,7 @@ export function entryOf(lines: Line[], section: Section, preamble: readonly Line
   if (isAsked) entry.stem = entry.stem.concat(trailing);
   else entry.after = trailing.concat(entry.after);
   takeCardBack(entry);
+  dropUnusedLetters(entry);
   // A quotation under "… (True)" explains it.
   const quoted = list ? -1 : entry.stem.findIndex(({ margin }) => margin.includes('>'));
   if (quoted > 0 && truthInStem(entry.stem[quoted - 1] as Line, true))

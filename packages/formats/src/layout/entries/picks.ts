@@ -1,10 +1,10 @@
 // Reads which options an answer names: by their own labels in any alphabet, by their text, or by both.
-import { foldAnswer, optionLetter } from '@aqb/domain';
+import { optionLetter } from '@aqb/domain';
 
 import { byText, isOrder } from '../../answers';
-import { VOCABULARIES } from '../../truth-words';
 import { asLatin, CIRCLED, circledValue, LETTERS, narrowed } from '../lines/alphabets';
 import { type Line, restOf } from '../lines/line';
+import { afterText, bare, byOpeningText, byVerdicts } from './worded-picks';
 
 export interface Choice {
   /** Its letter, or its number in digits. Empty if it has neither. */
@@ -31,7 +31,7 @@ export const choicesOf = (items: readonly Line[]): Choice[] =>
   items.map((item) => ({ label: labelOfItem(item), text: restOf(item) }));
 
 const INTRODUCTION =
-  /^(?:[\s"“'`([\]【:✅✓✔→=>*-]|\ufe0f|(?:options?|choices?|letter|letra|alternativa|opción|la|вариант)\b|选项?|故选)*/i;
+  /^(?:[\s"“'`([\]【:✅✓✔→=>*–—-]|\ufe0f|(?:options?|choices?|letter|letra|alternativa|opción|la|вариант)\b|选项?|故选)*/i;
 const TOKEN = new RegExp(
   `[ivx]{2,4}\\b|[${LETTERS}]{1,8}(?![A-Za-zÀ-ӿḀ-ỿ\\d'’])|\\d{1,8}(?![.,]?\\d|[A-Za-z%])|[${CIRCLED}]`,
   'y',
@@ -87,21 +87,6 @@ function leadingLabels(text: string, choices: readonly Choice[]): { picks: numbe
     at += separator[0].length;
   }
   return readings;
-}
-
-const bare = (text: string) =>
-  foldAnswer(text.replace(/[`*]/g, ''))
-    .replace(/[.。;；]$/, '')
-    .replace(/^['"«“] ?(.*?) ?['"»”]$/, '$1');
-
-/** What follows an option's own text, if the text starts with it. */
-function afterText(text: string, option: string): string | undefined {
-  const wanted = option.replace(/[.。;；]$/, '');
-  const from = /^[(（"“]/.test(text) && !/^[(（"“]/.test(wanted) ? 1 : 0;
-  const rest = text.slice(from + wanted.length);
-  if (!wanted || bare(text.slice(from, from + wanted.length)) !== bare(wanted) || /^[\p{L}\d]/u.test(rest))
-    return undefined;
-  return rest.replace(from ? /^[)）"”]/ : /^$/, '');
 }
 
 const PART_LABEL =
@@ -205,33 +190,6 @@ function byLabels(answer: string, choices: readonly Choice[]): Picked | undefine
     return namesMore || isWord || answersEachPart(answer, choices) ? undefined : { picks, rest };
   }
   return undefined;
-}
-
-const VERDICT_OF_OPTION = /(?:\(?(?:[a-h]|\d)(?:[).:]\s*|\s*[-–]\s*|\s+))?([\p{L}√×✓✗]+)/gu;
-
-/** `a) true, b) false` or `TFFT` gives a verdict for each option. */
-function byVerdicts(answer: string, count: number): number[] | undefined {
-  const words = [...answer.slice(0, 200).matchAll(VERDICT_OF_OPTION)].map(([, word = '']) => word);
-  const verdicts = words.length === 1 && /^\P{Ll}+$/u.test(answer) ? [...(words[0] ?? '')] : words;
-  const says = count > 2 && verdicts.length === count ? verdicts.map((word) => word.toLowerCase()) : [];
-  const vocabulary = VOCABULARIES.find((known) => says.length > 0 && says.every((word) => known.has(word)));
-  const picks = says.flatMap((word, at) => (vocabulary?.get(word) ? at : []));
-  return picks.length > 0 ? picks : undefined;
-}
-
-/** `Jupiter - it is the largest`: an option's text, and then a remark that names no other. */
-function byOpeningText(answer: string, texts: readonly string[]): Picked | undefined {
-  const [picked, other] = texts.flatMap((text, at) => {
-    const remark = /^(?:\.? [-–—] |\. (?=\p{Lu})|: |。| ?(?=[(（]))(.{3}[^]*)/u.exec(
-      afterText(answer, text) ?? '',
-    )?.[1];
-    return remark ? { picks: [at], rest: remark } : [];
-  });
-  const isSure =
-    picked &&
-    !other &&
-    !texts.some((text) => afterText(picked.rest.replace(/^\((?:or )?/, ''), text) !== undefined);
-  return isSure ? picked : undefined;
 }
 
 /** Nothing, rather than a guess. */

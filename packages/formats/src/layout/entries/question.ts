@@ -77,10 +77,18 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     const attempted = choice(entry.stem, options);
     attempted.isGuessed = options[0]?.head.list?.family === BARE && !namesByText;
     const answer = answers[0]?.text ?? (entry.isSolved ? explanation.text : '');
-    if (attempted.problem === NO_ANSWER && habits.listsAreAnswers && !answer) {
-      const stem = [...entry.stem, ...asLines(options), ...entry.after];
+    // The letters may be those of statements, above the real options.
+    const mayBeInStem =
+      attempted.problem?.code === 'notAnOption' &&
+      entry.lines.some(({ list }) => list?.items[1] && !list.isLikely);
+    if (mayBeInStem || (attempted.problem === NO_ANSWER && habits.listsAreAnswers && !answer)) {
+      const items = asLines(options).map((line) =>
+        mayBeInStem && line.list?.isLikely ? { ...line, list: undefined } : line,
+      );
+      const stem = [...entry.stem, ...items, ...entry.after];
       const listed = read({ ...entry, stem, options: [], after: [] }, habits, writer);
-      if (!listed.attempted.problem) return listed;
+      if (!listed.attempted.problem && (!mayBeInStem || listed.attempted.content.type === 'choice'))
+        return listed;
     }
     const answersParts =
       attempted.problem && ((kind === 'open' && answer.length > 20) || answersEachPart(answer, choices));

@@ -43,7 +43,11 @@ function judged(entry: Entry): Judged | [] {
 function vocabularyFor(all: readonly Judged[]): ReadonlyMap<string, boolean> | undefined {
   // "No, because…" answers an open question.
   const words = sampleOf(all).flatMap(({ entry, word, answers: [lines = []] }) =>
-    (lines[0]?.text.length ?? 0) <= LONGEST_WORD || entry.kind === 'trueFalse' || word.length > 3 ? word : [],
+    (lines[0]?.text.split('\n', 1)[0]?.length ?? 0) <= LONGEST_WORD ||
+    entry.kind === 'trueFalse' ||
+    word.length > 3
+      ? word
+      : [],
   );
   const areLetters = words.length > 1 && words.every((word) => word === 't' || word === 'f');
   const vocabulary = areLetters ? TRUTH_WORDS : vocabularyOf(words);

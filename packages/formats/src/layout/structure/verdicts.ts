@@ -1,26 +1,23 @@
-// Cuts the verdict off each true or false statement, and makes it the statement's answer. A file shows such
-// statements by having, line after line, one of two words at the same place.
-import { vocabularyOf } from '../../truth-words';
-import { endsInQuestion, isLoose, isWrapped, type Line, numberOf, partOf } from '../lines/line';
-import { openingOf } from '../lines/openings';
-import { joined, sliced, spliced, styled, trimmed } from '../lines/styled';
+// Finds the verdicts of true or false statements. A file shows them by having, line after line, one of two words at
+// the same place.
+import { truthOf, vocabularyOf } from '../../truth-words';
+import { type Line, numberOf } from '../lines/line';
 import type { Each } from '../pace';
 import { commonest, countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { positionOf } from './letter-slips';
 import { isBox } from './lists';
-import { type Place, PLACES, type Verdict } from './verdict-places';
+import { asOptions, asStatements, type Found, spanOf } from './verdict-cuts';
+import { type Place, PLACES } from './verdict-places';
 
 const FEWEST_STATEMENTS = 4;
 /** In lines, from one verdict to the next. */
 const FURTHEST_APART = 8;
 /** Each statement may have a line of explanation, and its verdict a line of its own. */
 const LEAST_DENSITY = 0.3;
-const LONGEST_TITLE = 40;
 const MOST_OPTIONS = 6;
+const LEADS_UP = /[?？:：]$/;
 const LONGEST_LINE = 2_000;
-
-type Found = Verdict & { at: number };
 
 /** It has a letter, and a line close by has the letter before or after. */
 function isOption(lines: readonly Line[], at: number): boolean {
@@ -40,7 +37,10 @@ function verdictAt(lines: readonly Line[], at: number, { find }: Place): Found |
   const verdict = find(line, lines[at - 1], lines[at + 1]);
   if (!verdict) return undefined;
   const isAmongOptions =
-    isOption(lines, at) || isBox(line) || (verdict.from === 0 && isOption(lines, at - 1));
+    truthOf(line.text.slice(0, verdict.from).trim(), false) !== undefined ||
+    isOption(lines, at) ||
+    isBox(line) ||
+    (verdict.from === 0 && isOption(lines, at - 1));
   return isAmongOptions ? undefined : { ...verdict, at };
 }
 
@@ -54,15 +54,20 @@ function runsOf(verdicts: readonly Found[], distance: number): Found[][] {
   return runs;
 }
 
-/** The paragraphs from the first verdict of a run to its last. */
-const spanOf = (run: readonly Found[], lines: readonly Line[]) =>
-  lines.slice(run[0]?.at, (run.at(-1)?.at ?? 0) + 1).filter((line) => !isWrapped(line));
+interface Regular {
+  runs: Found[][];
+  /** They are those of a few options under each question. */
+  areOptions: boolean;
+}
 
 /** The runs of verdicts that are of one vocabulary, and close together. */
-function regularAmong(found: readonly Found[], lines: readonly Line[]): Found[][] {
+function regularAmong(found: readonly Found[], lines: readonly Line[]): Regular {
   const vocabulary = vocabularyOf(sampleOf(found).map(({ word }) => word));
-  const says = ({ word }: Found) => vocabulary?.get(word.toLowerCase());
-  const own = found.filter((verdict) => says(verdict) !== undefined);
+  const says = ({ isTrue }: Found) => isTrue;
+  const own = found.flatMap((verdict) => {
+    const isTrue = vocabulary?.get(verdict.word.toLowerCase());
+    return isTrue === undefined ? [] : { ...verdict, isTrue };
+  });
   const runs = runsOf(own, FURTHEST_APART).filter((run) => {
     const below = (run.at(-1)?.at ?? 0) + 1;
     const isInStem =
@@ -72,7 +77,6 @@ function regularAmong(found: readonly Found[], lines: readonly Line[]): Found[][
     );
   });
   const regular = runs.flat();
-  // A few under each question are its options.
   const { value: gap = 1 } = commonest(
     sampleOf(regular.map(({ at }, index) => at - (regular[index - 1]?.at ?? 0))),
   );
@@ -80,40 +84,10 @@ function regularAmong(found: readonly Found[], lines: readonly Line[]): Found[][
   const areOptions = (group: Found[]) =>
     group.length > 1 &&
     group.length <= MOST_OPTIONS &&
-    (endsInQuestion(lines[(group[0]?.at ?? 0) - gap]?.text ?? '') || countOf(group, says) === 1);
+    (countOf(group, says) === 1 ||
+      [0, 1].some((more) => LEADS_UP.test(lines[(group[0]?.at ?? 0) - gap - more]?.text.slice(-3) ?? '')));
   const isVaried = new Set(regular.map(says)).size > 1 && own.length > 0.7 * found.length;
-  return isVaried && !(groups.length > 2 && shareOf(groups, areOptions) > 0.6) ? runs : [];
-}
-
-/** Where nearly every paragraph has a verdict, each is a question, and so is one that lacks its verdict. */
-function markStatements(run: readonly Found[], lines: readonly Line[]): void {
-  const span = spanOf(run, lines);
-  if (run.length < 0.8 * span.length || span.some((line) => numberOf(line)?.doubtful === false)) return;
-  const judged = new Set(run.map(({ at }) => lines[at]));
-  for (const line of span)
-    if (
-      isLoose(line) &&
-      !line.said &&
-      !line.heading &&
-      (judged.has(line) || line.text.length > LONGEST_TITLE)
-    )
-      line.role = 'question';
-}
-
-/** The statement, unless that is on the line above, and its answer. */
-function cut(line: Line, { word, from, to }: Verdict, { leads }: Place): Line[] {
-  const reason = leads ? '' : line.text.slice(to).replace(/^[.,:;。，\s–—-]+/, '');
-  const answer: Line = {
-    ...partOf(line, 0, 0),
-    ...joined([styled(word), ...(reason ? [styled('\n'), sliced(line, -reason.length)] : [])]),
-    glue: '\n',
-    role: 'text',
-    field: 'answer',
-    label: { name: '', end: 0 },
-  };
-  const statement = trimmed(spliced(line, from, leads ? to : Infinity));
-  const opening = leads ? openingOf(statement.text) : line.opening;
-  return statement.text ? [{ ...line, ...statement, opening, label: undefined }, answer] : [answer];
+  return { runs: isVaried ? runs : [], areOptions: groups.length > 2 && shareOf(groups, areOptions) > 0.6 };
 }
 
 /** A file may have them at several `places`. */
@@ -121,33 +95,21 @@ export async function withVerdictsCut(lines: Line[], each: Each, places = PLACES
   // The search is spared where a sample shows no such word at the place.
   const sample = sampleOf([...lines.keys()]);
   const likely = places.filter((place) => countOf(sample, (at) => verdictAt(lines, at, place)) > 1);
-  let best: { place: Place; runs: Found[][] } | undefined;
+  let best: (Regular & { place: Place }) | undefined;
   for (const place of likely) {
     const found: Found[] = [];
     await each(lines, (_, at) => {
       const verdict = verdictAt(lines, at, place);
       if (verdict) found.push(verdict);
     });
-    const runs = regularAmong(found, lines);
-    if (runs.flat().length > 1.1 * (best?.runs.flat().length ?? 0)) best = { place, runs };
+    const regular = regularAmong(found, lines);
+    if (regular.runs.flat().length > 1.1 * (best?.runs.flat().length ?? 0)) best = { place, ...regular };
   }
   if (!best) return lines;
 
-  const { place, runs } = best;
-  await each(runs, (run) => markStatements(run, lines));
-  const byLine = new Map(runs.flat().map((verdict) => [verdict.at, verdict]));
-  const parts: Line[] = [];
-  /** An answer waits for the rest of its statement. */
-  const waiting: Line[] = [];
-  await each(lines, (line, at) => {
-    if (!place.leads || !isWrapped(line)) parts.push(...waiting.splice(0));
-    const verdict = byLine.get(at);
-    const [first = line, ...later] = verdict ? cut(line, verdict, place) : [];
-    parts.push(first);
-    waiting.push(...later);
-  });
+  const { place, runs, areOptions } = best;
   return withVerdictsCut(
-    [...parts, ...waiting],
+    await (areOptions ? asOptions(lines, runs, each) : asStatements(lines, runs, place, each)),
     each,
     likely.filter((other) => other !== place),
   );
