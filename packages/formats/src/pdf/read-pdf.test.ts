@@ -433,6 +433,15 @@ describe('a page', () => {
     expect(question).toContain('```\nfor n in (1, 2):\n    total += n\nprint(total)\n```');
   });
 
+  it('has a coloured name of code in a sentence, which is no gap', async () => {
+    const page = ['size', 'count', 'length'].map((name, at) => [
+      ...text(60, 100 + 20 * at, `${at + 1}. We now turn to`),
+      ...text(150, 100 + 20 * at, name, { font: 'Courier', color: '0000ff' }),
+      ...text(185, 100 + 20 * at, 'and its uses.'),
+    ]);
+    expect((await questionsOn(page)).join()).not.toContain('{size}');
+  });
+
   it('has a query in a typeface for code', async () => {
     const query = 'SELECT count(*)\nFROM planets';
     const page = [

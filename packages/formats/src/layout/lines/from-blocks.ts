@@ -6,7 +6,7 @@ import { KEY_WORD } from '../words';
 import type { Cell } from './cells';
 import { asks, type Line, newLine } from './line';
 import { MarkdownLines, RULE, sourceOf } from './markdown-lines';
-import { styledRun } from './runs';
+import { isMonospaced, styledRuns } from './runs';
 import { joined, lookOf, type Styled, styled, trimmed } from './styled';
 import { TableReader } from './tables';
 import { readTypedEmphasis } from './typed-emphasis';
@@ -132,7 +132,7 @@ class LineReader {
 
   private takeText(block: TextBlock): void {
     if (this.writer.isMarkdown) return this.markdown.take(block);
-    const runs = block.runs.map((run) => styledRun(run, this.writer));
+    const runs = styledRuns(block.runs, this.writer);
     // Text that was pasted into a list may bring its own numbers.
     const isTypedToo = block.label?.endsWith('.') && sourceOf(block).startsWith(`${block.label} `);
     // A label's look counts only where it is all that sets its line apart.
@@ -140,13 +140,10 @@ class LineReader {
     const whole = joined(block.label && !isTypedToo ? [styled(`${block.label} `, labelLook), ...runs] : runs);
     const margin = whole.text.slice(0, whole.text.length - whole.text.trimStart().length);
     const role = block.isFurniture ? 'ignored' : 'text';
-    const isMonospaced =
-      block.runs.every((run) => run.kind === 'text' && (run.code || !/\p{L}/u.test(run.text))) &&
-      block.runs.some((run) => run.kind === 'text' && run.code);
     this.add(whole, block, {
       margin,
       role,
-      isMonospaced,
+      isMonospaced: isMonospaced(block.runs),
       heading: block.heading,
       automatic: Boolean(block.label),
     });
