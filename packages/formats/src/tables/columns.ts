@@ -102,13 +102,17 @@ function namesCards(header: Row | undefined, roles: ColumnRole[]): boolean {
   return roleNamed(stem) === 'stem' || roleNamed(answer) === 'answer' || namesSide(stem);
 }
 
+const NAMED_AS_HELP =
+  /^(?:help|read ?me|instru[ck]\S+|anleitung|инструкция|hướng dẫn|petunjuk|.{0,4}[说說]明)$/i;
+
 const isKeyed = (answers: string[]) =>
   new Set(answers).size > 1 &&
   shareOf(answers, (answer) => shapeOf(answer) === 'key' || /^\d$/.test(answer)) > 0.5;
 
 /** Beside sheets of questions, one with no such names, no options, no verdicts and no question mark holds notes or lists. */
 export function withoutNotes(tables: Table[]): Table[] {
-  function holdsQuestions({ rows, header, roles }: Table): boolean {
+  function holdsQuestions({ rows, header, roles, sheet = '' }: Table): boolean {
+    if (NAMED_AS_HELP.test(sheet.trim()) && !hasKeyedOptions(roles)) return false;
     const cellsOf = (role: ColumnRole) =>
       sampleOf(rows, header).flatMap(({ cells }) => cells[roles.indexOf(role)]?.trim() || []);
     return (

@@ -252,7 +252,7 @@ it('keeps bold words where a table is written with them, and powers as they are'
   ]);
 });
 
-it('reads a pasted paper beside a table, and leaves out a sheet of scraps', async () => {
+it('reads a pasted paper beside a table, and leaves out help and scraps', async () => {
   const book = workbookOf({
     Table: [['Question', 'Answer'], ...BANK.slice(0, 4).map((q) => [q.stem, q.right])],
     Paper: BANK.slice(4).flatMap((q) => [
@@ -260,11 +260,16 @@ it('reads a pasted paper beside a table, and leaves out a sheet of scraps', asyn
       ...q.options.map((option, at) => [`${'ABCD'[at]}. ${option}`]),
       [`Answer: ${q.letter}`],
     ]),
+    Help: [
+      ['Field', 'Meaning'],
+      ['Question', 'What is asked?'],
+      ['Answer', 'Which is right?'],
+    ],
     Scraps: BANK.map((q) => ['a)', ...q.options]),
   });
   const { questions, leftOut } = await readAll({ 'bank.xlsx': book });
   expect(questions.map(brief)).toEqual([...AS_CARDS.slice(0, 4), ...AS_CHOICES.slice(4)]);
-  expect(leftOut).toEqual([{ code: 'sheet', count: 1, names: ['Scraps'] }]);
+  expect(leftOut).toEqual([{ code: 'sheet', count: 2, names: ['Help', 'Scraps'] }]);
 });
 
 it('reads the cards and the test of one JSON file, and not its prizes', async () => {

@@ -43,6 +43,41 @@ it.each([
     'options as arguments',
     csvOf('Question,Options,Answer', (q) => [q.stem, `\\choices{${q.options.join('}{')}}`, q.letter]),
   ],
+  [
+    'an explanation under each question',
+    `${HEADER}\n${rowsOf((q) => [[q.stem, q.options, q.letter].join(), `Any book that you care to open will tell you that the one to pick here is ${q.right} and no other.`])}`,
+  ],
+  [
+    'an answer under each question',
+    `Question,A,B,C,D\n${rowsOf((q) => [[q.stem, q.options].join(), `Answer: ${q.letter}`])}`,
+  ],
+  [
+    'a solution beside the learner’s answers',
+    csvOf(`${HEADER},Solution`, (q) => [q.stem, q.options, 'A', q.letter]),
+  ],
+  [
+    'options as Python prints them',
+    csvOf('question,choices,key', (q) => [
+      q.stem,
+      `"{'text': array(['${q.options.join("', '")}'], dtype=object), 'label': ['A', 'B', 'C', 'D']}"`,
+      q.letter,
+    ]),
+  ],
+  [
+    'flags as Python prints them',
+    csvOf('question,choices', (q) => [
+      q.stem,
+      `"[${q.options.map((option, at) => `{'text': '${option}', 'correct': ${at === q.key ? 'True' : 'False'}}`)}]"`,
+    ]),
+  ],
+  [
+    'options as paragraphs',
+    csvOf('question,choices,key', (q) => [
+      q.stem,
+      q.options.map((option, at) => `<p>${'ABCD'[at]}. ${option}</p>`).join(''),
+      q.letter,
+    ]),
+  ],
   ['options parted by a tilde', listedBy('~')],
   ['options parted by several signs', listedBy('&&')],
   ['options parted by spaces', listedBy('    ')],
@@ -97,6 +132,8 @@ it.each([
     csvOf('Question,Answer', (q) => [(q.at === 4 ? 'Round 2,Answers\n' : '') + q.stem, q.right]),
   ],
   ['points before the answer', csvOf('', (q) => [q.stem, 100 * (1 + (q.at % 3)), q.right])],
+  ['a link before the answer', csvOf('', (q) => [q.stem, `https://example.org/${q.at}`, q.right])],
+  ['a tick list before the answer', csvOf('', (q) => [q.stem, q.at % 2 ? 'Yes' : 'No', q.right])],
   ['a label on each side', csvOf('', (q) => [`Q: ${q.stem}`, `A: ${q.right}`])],
   ['someone’s answers', csvOf('Question,Answer,Correct answer', (q) => [q.stem, q.wrong[0], q.right])],
   ['only an explanation', csvOf('Question,Explanation', (q) => [q.stem, q.right])],

@@ -3,7 +3,7 @@ import { optionLetter } from '@aqb/domain';
 
 import { shareOf } from '../layout/tally';
 import { splitAnswers } from '../name-lists';
-import { isObject, parsed } from './json/parse';
+import { isObject, parsedLiteral } from './json/parse';
 import { bareName, roleNamed } from './layout/names';
 import { splitAtLabels, withoutLabels } from './labels';
 import { ownSeparatorOf } from './own-separator';
@@ -50,15 +50,20 @@ export function literalItems(cell: string): string[] | undefined {
 
 const TEXT_FIELD = /text|content|value|option|answer|choice/i;
 
-/** `[{"text": "x", "correct": true}, …]`. A flag becomes the remark that people type. */
+/** `[{"text": "x", "correct": true}, …]` or `{'text': […], 'label': […]}`. A flag becomes the remark that people type. */
 function listedObjects(cell: string): string[] | undefined {
-  const list = cell.startsWith('[{') && cell.length <= LONGEST_LIST ? parsed(cell) : undefined;
+  const list =
+    /^\[\{|^\{["']\w+["']: ?(?:array\()?\[/.test(cell) && cell.length <= LONGEST_LIST
+      ? parsedLiteral(cell)
+      : undefined;
+  const texts = isObject(list) && Object.entries(list).find(([name]) => TEXT_FIELD.test(name))?.[1];
+  if (Array.isArray(texts)) return texts.map(String);
   if (!Array.isArray(list) || !list.every(isObject)) return undefined;
   return list.map((option) => {
     const fields = Object.entries(option);
-    const texts = fields.filter(([, value]) => typeof value === 'string');
+    const strings = fields.filter(([, value]) => typeof value === 'string');
     const [, text = ''] =
-      texts.find(([name]) => TEXT_FIELD.test(name) && !/id$/i.test(name)) ?? texts.at(-1) ?? [];
+      strings.find(([name]) => TEXT_FIELD.test(name) && !/id$/i.test(name)) ?? strings.at(-1) ?? [];
     const isCorrect = fields.some(
       ([name, value]) => value === true && roleNamed(bareName(name)) === 'answer',
     );
@@ -72,6 +77,8 @@ function listedItems(cell: string): string[] | undefined {
       .split(/<li>/)
       .slice(1)
       .map((item) => item.split('</li>')[0]?.trim() ?? '');
+  if (/^<p>\(?A[.)．、].*<\/p>$/s.test(cell))
+    return cell.slice('<p>'.length, -'</p>'.length).split(/<\/p>\s*<p>/);
   const lines = /^[-•] /.test(cell) ? cell.split('\n') : [];
   return lines.length > 1 && lines.every((line) => line.startsWith(cell.slice(0, 2)))
     ? lines.map((line) => line.slice(2).trim())

@@ -5,6 +5,7 @@ import { shareOf } from '../layout/tally';
 import { BLACKBOARD_HEADER, fromBlackboard, isBlackboard } from './blackboard-rows';
 import { tableOf, type TableOptions } from './columns';
 import { isNamedHeader } from './layout/header';
+import { hasNoteRows, withNotesBeside } from './note-rows';
 import { packingOf, unpacked } from './packed-rows';
 import { keyAlignerFor } from './ragged-rows';
 import { unstacked } from './stacked-rows';
@@ -126,6 +127,7 @@ export async function tablesIn(
   const whole = tableOf(rows, options);
   await checkpoint?.(1);
   if (whole.cells === 'exported') return [whole];
+  if (hasNoteRows(whole)) return [withNotesBeside(whole)];
   const stacked = unstacked(whole);
   if (stacked) return [tableOf(stacked, { sheet: options.sheet, header: stacked[0]?.line === 0 ? 0 : -1 })];
   const second = startOfSecondTable(whole);

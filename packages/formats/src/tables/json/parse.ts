@@ -65,14 +65,21 @@ const NOT_JSON = new RegExp(
 );
 const LOOSE_JOINT = new RegExp(`${STRING.source}|,\\s*[\\]}]?|\\}\\s*`, 'g');
 
-/** JavaScript's comments, bare names and single quotes, as JSON has them. */
+const PYTHON = new Map(Object.entries({ True: 'true', False: 'false', None: 'null' }));
+
+/** JavaScript's comments, bare names and single quotes, and Python's constants, as JSON has them. */
 function asJson(token: string): string {
   if (token.startsWith('/')) return token.replace(/.+/g, '');
   if (token.startsWith("'"))
     return `"${token.slice(1, -1).replace(/\\.|"/g, (mark) => (mark === "\\'" ? "'" : mark === '"' ? '\\"' : mark))}"`;
   if (token.startsWith('"')) return token.replaceAll('\t', '\\t');
-  return token.endsWith(':') ? `"${token.slice(0, -1).trim()}":` : token;
+  return token.endsWith(':') ? `"${token.slice(0, -1).trim()}":` : (PYTHON.get(token) ?? token);
 }
+
+/** A value as JavaScript or Python prints it, NumPy's arrays included. */
+export const parsedLiteral = (text: string): Json | undefined =>
+  parsed(text) ??
+  parsed(text.replace(/\barray\((?=\[)|(?<=\]),\s*dtype=\w+\)/g, '').replace(NOT_JSON, asJson));
 
 function parseTyped(written: string): Json {
   const text = written

@@ -1,5 +1,6 @@
 // Finds the column that holds the answers, in a table without options.
 import { shareOf } from '../../layout/tally';
+import { ASKING_WORD } from '../../layout/words';
 import { correctMarksAmong } from '../marks';
 import { listedInStem } from '../stem-options';
 import { areVerdicts } from '../verdicts';
@@ -22,9 +23,17 @@ export function findBack(columns: Column[]): void {
     counts && (index < stem.index || named === 'reference');
   const isTopic = (column: Column) =>
     column.index < stem.index && isGrouping(column) && column.repeats > 0.5 && !areVerdicts(column.filled);
+  // Beside "What" and "Why", yes or no only says that the question is done.
+  const isChecklist = (column: Column) =>
+    areVerdicts(column.filled) && shareOf(stem.filled, (cell) => ASKING_WORD.test(cell)) > 0.5;
   const free = unassigned(columns).filter(
     (column) =>
-      fillOf(column) >= 0.5 && !isNumbering(column) && !isTopic(column) && column.named !== 'option',
+      fillOf(column) >= 0.5 &&
+      !isNumbering(column) &&
+      !isTopic(column) &&
+      !isChecklist(column) &&
+      column.named !== 'option' &&
+      column.shape !== 'link',
   );
   const picksFromStem = ({ cells }: Column) =>
     shareOf(cells, (cell, row) => listedInStem(stem.cells[row] ?? '', cell)) > 0.5;

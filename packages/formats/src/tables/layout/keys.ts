@@ -80,13 +80,15 @@ export const marksItsOwnKey = (options: Column[], sample: Row[]): boolean =>
 const isSaidToBeRight = (header: string) =>
   roleNamed(bareName(/[(（]([^()]*)[)）]/.exec(header)?.[1] ?? '')) === 'answer';
 
+const isSure = ({ header, named }: Column) => named === 'solution' || saysCorrect(header);
+
 /** Beside "Correct answer", an "Answer" that often picks another option is what someone answered. */
 function dissenters(fits: ReturnType<typeof fitAsKey>[], best: number): Column[] {
-  const sure = fits.find(({ column, share }) => saysCorrect(column.header) && share >= 0.7 * best);
+  const sure = fits.find(({ column, share }) => isSure(column) && share >= 0.7 * best);
   const differs = ({ byRow }: (typeof fits)[number]) =>
     countOf([...byRow], ([row, picks]) => !samePicks(picks, sure?.byRow.get(row) ?? picks)) >
     2 + byRow.size / 20;
-  return fits.filter((fit) => !saysCorrect(fit.column.header) && differs(fit)).map(({ column }) => column);
+  return fits.filter((fit) => !isSure(fit.column) && differs(fit)).map(({ column }) => column);
 }
 
 /** Keeps the named answer columns that pick options, and looks for one if none does. */
@@ -94,6 +96,11 @@ export function findKey(columns: Column[], optionColumns: Column[], sample: Row[
   const [list] = withRole(columns, 'optionList');
   const options = list ? list.cells.map(listSplitter(list.cells)) : optionsIn(optionColumns);
   const names = optionColumns.map(({ header }) => header);
+  // A solution that is only a letter is a key.
+  assign(
+    unassigned(columns).filter((column) => column.named === 'solution' && column.shape === 'key'),
+    'answer',
+  );
   const named = withRole(columns, 'answer').map((column) => fitAsKey(column, options, names));
   const best = Math.max(0, ...named.filter(({ rows }) => rows > 10).map(({ share }) => share));
   const misfits = named

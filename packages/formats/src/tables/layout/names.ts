@@ -15,12 +15,12 @@ const CORRECT =
 const NAMES: [NamedRole, RegExp][] = [
   [
     'ignored',
-    words(`^(points?|scores?|marks?|weight|grade|level|year|date|author|status|source|lang(uage)?|version|rating)$
+    words(`^(points?|scores?|marks?|weight|grade|level|class|klasse|stufe|year|date|author|status|source|lang(uage)?|version|rating)$
       difficul dificul schwierig сложност ^time(limit|in|r|stamp|$) seconds duration ^(created|updated) count$ punkte
       puntos puntaje балл ^(nivel|niveau|mucdo|dokho)$ (category|chapter|topic|subject|quiz|user|exam|test)id$
-      ^(user|your|my|student|selected|chosen|given)s?(answer|choice|option) ^answered$ answer(start|source|page|time)$
+      ^(user|your|my|student|selected|chosen|given)s?(answer|choice|option) ^(meine?|deine?|mi|tu|ma|minha|sua|мои|ваш)(antwort|respuesta|reponse|resposta|ответ) ^answered$ answer(start|source|page|time)$
       (times|numberof|total|num)(correct|wrong|incorrect) (correct|wrong)(marks?|scores?|points?|rate|percent) 正确率 次数 (你的|我的|学生|考生)答案
-      (image|img)(alt|caption|credit|width|height|size|position) ^alttext$ shuffle numbering ^daodapan$ ^message
+      (image|img)(alt|caption|credit|width|height|size|position) ^alttext$ shuffle licen[cs]e numbering ^daodapan$ ^message
       难度 難度 難易度 分值 分数 得分 选项数 난이도 배점`),
   ],
   [
