@@ -48,7 +48,11 @@ export function keysAmong(
   const asked = options.filter((row) => row.filter(Boolean).length > 1).length;
   const most = Math.max(...options.map(({ length }) => length));
   const names = optionColumns.map(({ header }) => header);
-  const parts = [...withRole(columns, 'stem'), ...optionColumns];
+  const parts = [
+    ...withRole(columns, 'stem').slice(0, 2),
+    ...optionColumns.slice(0, 1),
+    ...optionColumns.slice(-1),
+  ];
   const others = columns.filter(({ role }) => role !== 'optionReason' && role !== 'explanation');
   const countBetween = (one: number, other: number) =>
     countOf(others, ({ index }) => index > Math.min(one, other) && index < Math.max(one, other));

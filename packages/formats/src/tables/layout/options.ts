@@ -1,4 +1,6 @@
 // Finds the columns that hold options, where no series of names says which they are.
+import { LIMITS } from '@aqb/domain';
+
 import type { Row } from '../table';
 import { findFlagged } from './flags';
 import { fitAsKey, keysAmong, marksItsOwnKey, optionsIn } from './keys';
@@ -19,7 +21,7 @@ function fitted(run: Column[], key: Column, columns: Column[]): Column[] {
   const fitOf = (options: Column[]) => fitAsKey(key, optionsIn(options));
   const { share, places } = fitOf(run);
   const [first, last] = [run[0], run.at(-1)];
-  if (!first || !last) return run;
+  if (!first || !last || run.length > LIMITS.maxOptions + 1) return run;
   // The right option may be the long one, and nearly always in the same place. A key that picks all the others
   // leaves more doubt, as the column may be the second half of the question.
   const stemAt = withRole(columns, 'stem')[0]?.index ?? 0;
