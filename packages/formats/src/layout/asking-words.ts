@@ -1,31 +1,44 @@
-// The words that make a question of a text that has no question mark.
+// The words that show a text to be a question, and of what kind.
 
-const OPENING_WORDS = [
-  'what|which|why|how|who|(?:when|where)(?= (?:is|are|was|were|do|does|did|can|will|should|would|to|and)\\b)',
-  '(?:name|list|state|show)(?! (?:is|are|was|can|has|means|refers)\\b)|define|explain|describe|discuss|compare|give|write|find',
-  'prove|calculate|determine|identify|justify|choose|select(?= (?:the|all|one|two|three|an?|each|which|true|correct)\\b)|differentiate',
-  'distinguish|enumerate|mention|briefly|shortly|differences? between',
+/** Each opens a task that is answered in the learner's own words. */
+const TASKS = [
+  '(?:name|list|state)(?! (?:is|are|was|can|has|means|refers)\\b)|define|explain|describe|discuss|compare|write|prove',
+  'justify|differentiate|distinguish|enumerate|mention|briefly|shortly|differences? between',
   // Spanish, Portuguese, Italian, French and Romanian
-  '¿\\S+|qué|cuál(?:es)?|cómo|expli(?:ca|quez?|quer)|describ[ae]|escrib[ae]|compar[ae]|diseña|implement[ae]|defin[ae]',
-  'mencion[ae]|enumer[ae]|o que é|qua(?:l|is)|escreva|descreva|cite[z]?|spiega(?:re)?|dimostra(?:re)?|illustrare|descriv(?:i|ere)',
-  "definire|elenca(?:re)?|parlare|cos['’]è|che cosa|définissez|définir|décrivez|citer|quel(?:le)?s?|qu['’]est-ce",
-  'pourquoi|explicați|definiți',
+  'expli(?:ca|quez?|quer)|describ[ae]|escrib[ae]|compar[ae]|diseña|implement[ae]|defin[ae]|mencion[ae]|enumer[ae]',
+  'escreva|descreva|cite[z]?|spiega(?:re)?|dimostra(?:re)?|illustrare|descriv(?:i|ere)|definire|elenca(?:re)?|parlare',
+  'définissez|définir|décrivez|citer|explicați|definiți',
   // German, Dutch, Polish and Czech
-  'erkläre(?:n)?|erläutere?n?|nenne(?:n)?|beschreibe(?:n)?|definiere(?:n)?|vergleiche(?:n)?|skizziere(?:n)?|warum',
-  'wozu|was (?:ist|sind|versteht)|wat (?:is|zijn)|noem|beschrijf|proszę|wyjaśnij|opisz|podaj|wymień|omów|przedstaw',
-  'scharakteryzuj|zdefiniuj|co to|czym|jakie|popište|vysvětlete',
+  'erkläre(?:n)?|erläutere?n?|nenne(?:n)?|beschreibe(?:n)?|definiere(?:n)?|vergleiche(?:n)?|skizziere(?:n)?|noem',
+  'beschrijf|proszę|wyjaśnij|opisz|podaj|wymień|omów|przedstaw|scharakteryzuj|zdefiniuj|popište|vysvětlete',
   // Russian and Ukrainian
-  'опишите|объясните|перечислите|назовите|дайте|расскажите|приведите|охарактеризуйте|что такое|в ч[её]м|как(?:ие|ов[аы]?)',
-  'поясніть|опишіть|назвіть|що таке',
+  'опишите|объясните|перечислите|назовите|дайте|расскажите|приведите|охарактеризуйте|поясніть|опишіть|назвіть|наведіть|порівняйте|перелічіть|розкрийте',
   // Vietnamese and Indonesian
-  'hãy|nêu|trình bày|phân tích|phân biệt|so sánh|tại sao|thế nào|jelaskan|sebutkan|tuliskan|apa(?:kah)?|mengapa|bagaimana',
+  'nêu|trình bày|phân tích|phân biệt|so sánh|jelaskan|sebutkan|tuliskan',
 ];
-/** In languages that ask at the end of a sentence, or in its middle. */
-const OTHER_WORDS = [
-  '^请?(?:简述|试述|论述|阐述|描述|简要|简答|说明|解释|列举|写出|比较|谈谈|说说|说一下|介绍|什么|为什么|如何|何谓|怎样|求|计算|证明)',
-  '^[^。，,]{1,40}(?:是什么|有哪些|的区别)[。：:]?$|(?:述べよ|説明せよ|答えよ|하시오|쓰시오)[.。]?$',
-  ' (?:là gì|nedir|nelerdir|açıklayınız)[.:]?$',
+const UNSPACED_TASKS = [
+  '^请?(?:简述|试述|论述|阐述|描述|简要|简答|说明|解释|列举|写出|比较|谈谈|说说|说一下|介绍|证明)',
+  '(?:述べよ|説明せよ|설명하시오|쓰시오| açıklayınız)[.。]?$',
 ];
+
+/** These open choice questions too. */
+const QUESTIONS = [
+  'what|which|why|how|who|(?:when|where)(?= (?:is|are|was|were|do|does|did|can|will|should|would|to|and)\\b)|show|give',
+  'find|calculate|determine|identify|choose|select(?= (?:the|all|one|two|three|an?|each|which|true|correct)\\b)',
+  "¿\\S+|qué|cuál(?:es)?|cómo|o que é|qua(?:l|is)|cos['’]è|che cosa|quel(?:le)?s?|qu['’]est-ce|pourquoi",
+  'warum|wozu|was (?:ist|sind|versteht)|wat (?:is|zijn)|co to|czym|jakie|что такое|в ч[её]м|как(?:ие|ов[аы]?)|що таке',
+  'hãy|tại sao|thế nào|apa(?:kah)?|mengapa|bagaimana',
+];
+const UNSPACED_QUESTIONS = [
+  '^请?(?:什么|为什么|如何|何谓|怎样|求|计算)|^[^。，,]{1,40}(?:是什么|有哪些|的区别)[。：:]?$',
+  '(?:答えよ|하시오| là gì| nedir| nelerdir)[.。:]?$',
+];
+
+const patternOf = (opening: string[], others: string[]) =>
+  new RegExp([`^(?:${opening.join('|')})(?![\\p{L}\\d_])`, ...others].join('|'), 'iu');
+
+export const TASK_WORD = patternOf(TASKS, UNSPACED_TASKS);
+export const ASKING_WORD = patternOf([...TASKS, ...QUESTIONS], [...UNSPACED_TASKS, ...UNSPACED_QUESTIONS]);
 
 /** In a stem that wants one of several things picked. */
 export const PICKS_FROM_LIST = new RegExp(
@@ -37,7 +50,20 @@ export const PICKS_FROM_LIST = new RegExp(
   'iu',
 );
 
-export const ASKING_WORD = new RegExp(
-  [`^(?:${OPENING_WORDS.join('|')})(?![\\p{L}\\d_])`, ...OTHER_WORDS].join('|'),
+/** In a stem that is about the program, table or picture under it. */
+export const POINTS_BELOW = new RegExp(
+  [
+    '\\b(?:output|printed|logged|prints?\\?|(?:following|this|these|given|below) (?:\\S+ )?(?:code|program|snippet|query|function|table|figure|diagram|picture|image)|(?:code|program|table|figure) below)',
+    'salida|siguiente (?:código|programa)|saída|seguinte código|ausgabe|folgende[nr]? code|affiche|code suivant|seguente (?:codice|programma)',
+    'выведет|выведено|следующ\\p{L}{2,3} код|đoạn (?:code|mã|chương trình)|输出|(?:以下|下列|下面)的?(?:代码|程序)|出力|출력',
+  ].join('|'),
   'iu',
 );
+
+/** In the title of a list of questions, whose items may be bare topics. */
+export const NAMES_QUESTIONS =
+  /questions|q ?& ?a\b|fragen|preguntas|perguntas|questões|domande|вопрос|билет|питання|pytania|zagadnienia|otázky|câu hỏi|sorular|面试题|问答|简答/i;
+
+/** Over a part of an answer. */
+export const SUBHEADING_WORD =
+  /^(?:examples?|notes?|key (?:points?|takeaways?)|(?:dis)?advantages|pros|cons|summary|syntax|output|definition|features|types|ejemplos?|exemplos?|beispiele?|пример|示例)$/i;

@@ -15,16 +15,17 @@ const goesOn = (above: Line, line: Line) =>
   !line.list &&
   (!/[?？؟:]$/.test(above.text) || asks(line.text) || /^[(（]/.test(line.text));
 
-export function paragraphsOf(lines: readonly Line[]): Paragraph[] {
-  const paragraphs: Paragraph[] = [];
-  lines.forEach((line, at) => {
-    const [above, open] = [lines[at - 1], paragraphs.at(-1)];
-    if (above && open && goesOn(above, line)) {
-      open.lines.push(line);
-      open.text += line.glue + line.text;
-    } else paragraphs.push({ first: line, lines: [line], text: line.text, above });
-  });
+/** Adds the next line to the paragraphs so far. */
+export function addLine(paragraphs: Paragraph[], line: Line): Paragraph[] {
+  const open = paragraphs.at(-1);
+  const above = open?.lines.at(-1);
+  if (open && above && goesOn(above, line)) {
+    open.lines.push(line);
+    open.text += line.glue + line.text;
+  } else paragraphs.push({ first: line, lines: [line], text: line.text, above });
   return paragraphs;
 }
+
+export const paragraphsOf = (lines: readonly Line[]): Paragraph[] => lines.reduce(addLine, []);
 
 export const linesIn = (paragraphs: readonly Paragraph[]): Line[] => paragraphs.flatMap(({ lines }) => lines);

@@ -2,7 +2,7 @@
 import type { ImportProblem, LooseQuestion } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
-import { ASKING_WORD, PICKS_FROM_LIST } from '../layout/asking-words';
+import { ASKING_WORD, NAMES_QUESTIONS, PICKS_FROM_LIST, TASK_WORD } from '../layout/asking-words';
 import { commonest, countOf, shareOf } from '../layout/tally';
 import { prose } from './signs';
 
@@ -11,7 +11,6 @@ const ASKING_SIGN = /[?？؟](?![\w=])|_{2}|[(（]\s*[)）]|(?:…|\.{3})\**$/;
 const LEADS_UP = /(?:(?:\S+ ){3}\S+ ?|[\u3400-\u9fff]{6})[:：]\**$/;
 /** A line of its own that asks, with more below it. */
 const ASKING_LINE = /(?:^|\n)\**(?:\d{1,4}\\?[.)] )?[\p{Lu}¿\u3400-\u9fff][^\n.。]{8,300}[?？]\**\n/u;
-const TELLING_LINE = /\n\**(?:Explain|Describe|Discuss|Differentiate|Distinguish|Compare) [^\n]{5,150}\n/;
 const SENTENCE_BREAK = /\n|[.。!:] /;
 const TASK =
   /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
@@ -24,8 +23,15 @@ const LOOKED_AT = 4_000;
 
 const sentencesOf = (text: string) => text.slice(0, LOOKED_AT).split(SENTENCE_BREAK);
 
+/** A short sentence that sets a task, with more below it. */
+const setsTaskAbove = (line: string, at: number, { length }: readonly string[]) =>
+  at > 0 &&
+  at < length - 1 &&
+  /^\**\p{Lu}.{10,150}\.\**$/u.test(line) &&
+  TASK_WORD.test(line.replace(/^\*+/, ''));
+
 export const holdsAskingLine = (text: string): boolean =>
-  text.includes('\n') && [ASKING_LINE, TELLING_LINE].some((line) => line.test(prose(text)));
+  text.includes('\n') && (ASKING_LINE.test(prose(text)) || prose(text).split('\n').some(setsTaskAbove));
 
 export const asks = (stem: string): boolean =>
   LEADS_UP.test(stem.slice(-100)) ||
@@ -44,12 +50,25 @@ function readsAsQuestion({ type, stem, referenceAnswer }: LooseQuestion): boolea
   return isCard || asks(stem);
 }
 
-/** Where most drafts that state no answer read as questions, the file is one of questions, and its other guesses are believed too. */
-export function areGuessesSound(sample: readonly FoundQuestion[]): boolean {
+/** Its answer is a text of some length, and no option that was copied with its letter. */
+const isTopic = ({ referenceAnswer }: LooseQuestion) => /^(?!\W*[A-H][.)])[^]{100}/.test(referenceAnswer);
+
+/**
+ * Where most drafts that state no answer read as questions, the file is one of questions, and its other guesses are
+ * believed too. An exam's topics ask nothing, so they count where the title says what they are.
+ */
+export function areGuessesSound(sample: readonly FoundQuestion[], title = ''): boolean {
+  // Where the count often starts again, it is that of points inside answers.
+  const countsOn = countOf(sample, ({ reference }) => reference === '1') <= 1 + sample.length / 15;
+  const isOfQuestions = countsOn && NAMES_QUESTIONS.test(title);
   const unstated = sample.filter(({ isGuessed, problem }) => isGuessed ?? problem?.code === 'strayText');
   return (
     countOf(unstated, ({ isGuessed }) => isGuessed) > 2 &&
-    shareOf(unstated, ({ question, isGuessed }) => isGuessed && readsAsQuestion(question)) >= 0.5
+    shareOf(
+      unstated,
+      ({ question, isGuessed, reference }) =>
+        isGuessed && ((isOfQuestions && reference && isTopic(question)) || readsAsQuestion(question)),
+    ) >= 0.5
   );
 }
 
@@ -71,6 +90,14 @@ export function doubtAbout(
   const { stem, referenceAnswer: answer } = question;
   if (isGuessed && question.type === 'open' && /\n.+\n+./.test(answer) && PICKS_FROM_LIST.test(stem))
     return { code: 'noOptions' };
+  const asked = stem.split('\n');
+  const isList =
+    asked.length > 2 &&
+    asked.length === answer.split('\n').length &&
+    asked.every((line) => /^\p{Lu}.{8,}\?$/u.test(line));
+  if (isList) return { code: 'secondQuestion' };
+  // What it leads up to was taken for something else.
+  if (isGuessed && /[:：]\**$/.test(answer)) return { code: 'unusual' };
   const isOnlyLeadUp =
     isGuessed && !/[?？]/.test(stem) && !ASKING_WORD.test(stem) && LEADS_UP.test(stem.slice(-100));
   if (isOnlyLeadUp && /\p{L}\?(?:\s|$)|？/u.test(prose(answer))) return { code: 'taskAsAnswer' };

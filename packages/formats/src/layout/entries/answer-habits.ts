@@ -1,11 +1,14 @@
 // Where the written answers of a file are, when no label says.
+import { asksAnywhere } from '../asking';
+import { TASK_WORD } from '../asking-words';
 import type { Habits } from '../layout';
+import { endsInQuestion, endsSentence, type Line } from '../lines/line';
 import { paragraphsOf } from '../paragraphs';
-import { questionStyleOf, type Style } from '../style';
+import { isEmphasized, questionStyleOf, type Style } from '../style';
 import { countOf } from '../tally';
-import { type Entry, isUnanswered } from './entry';
+import { type Entry, isUnanswered, textOf } from './entry';
 import { type SameLine, sameLineHabitOf } from './same-line';
-import { unlabelledAnswerIn } from './unlabelled-answer';
+import { type UnlabelledAnswer, unlabelledAnswerIn } from './unlabelled-answer';
 
 export interface AnswerHabits extends SameLine {
   /** The answer follows its question with no label. */
@@ -14,6 +17,16 @@ export interface AnswerHabits extends SameLine {
   listsAreAnswers?: boolean;
   /** What sets the questions apart from those answers. */
   questionStyle?: Style;
+}
+
+const FEWEST_IN_PART = 5;
+
+const isFull = (found: UnlabelledAnswer | undefined) =>
+  found && endsInQuestion(textOf(found.stem)) && textOf(found.answer).length > 40;
+
+function hasProseBelow(stem: readonly Line[]): boolean {
+  const [top, second] = paragraphsOf(stem);
+  return Boolean(top && second && asksAnywhere(top.text) && !second.first.form && endsSentence(second.text));
 }
 
 /** `open` state no answer and have no options. */
@@ -39,8 +52,13 @@ export function answerHabitsOf(
   const hasNoKeys = lettered.every(isUnanswered) && !ofChoices.keyMarks?.length && !ofChoices.keyInStem;
   // A paper that gives no key for its choice questions gives none for the others.
   const isBlankPaper = hasNoKeys && lettered.length > Math.max(1, open.length / 2);
+  // Where the questions stand out from their answers, a list may well be answered only in part.
+  const isPartly =
+    habits.questionStyle && isEmphasized(habits.questionStyle) && countOf(answers, isFull) >= FEWEST_IN_PART;
+  const expected = isPartly ? countOf(open, ({ stem }) => paragraphsOf(stem).length > 1) : open.length;
   habits.unlabelledAnswers =
-    !isBlankPaper && isOwnKind && plainAnswers >= (areBulleted ? 1 : 2) && plainAnswers >= 0.6 * open.length;
-  habits.listsAreAnswers = habits.unlabelledAnswers && hasNoKeys && lettered.length <= plainAnswers / 5;
+    !isBlankPaper && isOwnKind && plainAnswers >= (areBulleted ? 1 : 2) && plainAnswers >= 0.6 * expected;
+  const doubtful = countOf(lettered, ({ stem }) => !TASK_WORD.test(textOf(stem)) && !hasProseBelow(stem));
+  habits.listsAreAnswers = habits.unlabelledAnswers && hasNoKeys && doubtful <= plainAnswers / 5;
   return habits;
 }

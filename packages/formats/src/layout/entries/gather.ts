@@ -92,7 +92,10 @@ function share(passage: Line[], following: Entry[]): boolean {
   const isTitle = (line: Line) => numberOf(line)?.name && !restOf(line);
   if (!first?.sharedBy && passage.every(isTitle)) return false;
   const restart = following.findIndex(
-    (entry, at) => at > 0 && (entry.number ?? Infinity) <= (following[at - 1]?.number ?? 0),
+    (entry, at) =>
+      at > 0 &&
+      (entry.number ?? Infinity) <= (following[at - 1]?.number ?? 0) &&
+      !/\d\p{L}$/u.test(entry.reference ?? ''),
   );
   const run = following.slice(0, restart < 0 ? undefined : restart);
   const cited = run
@@ -122,16 +125,26 @@ function share(passage: Line[], following: Entry[]): boolean {
   return group.length > 0;
 }
 
-/** The numbered rules on the cover of a paper of choice questions, which then count from 1 again. */
+/** What asks nothing above question 1: titles, or the numbered rules on the cover of a paper of choice questions. */
 function withCoverSetAside(parts: Part[]): Part[] {
   const entries = parts.flatMap((part) => (part.kind === 'entry' ? part.entry : []));
-  const first = entries.findIndex(({ options, answers }) => options.length + answers.length > 0);
+  const numbered = entries.findIndex(({ number }) => number !== undefined);
+  const first =
+    numbered > 0
+      ? numbered
+      : entries.findIndex(({ options, answers }) => options.length + answers.length > 0);
   const cover = new Set(entries.slice(0, Math.max(0, first)));
   const isCover =
     entries[first]?.number === 1 &&
-    shareOf(entries.slice(first, 2 * first + 10), ({ options }) => options.length) > 0.8 &&
+    shareOf(entries.slice(first, 2 * first + 10), ({ options, number }) =>
+      numbered > 0 ? number : options.length,
+    ) > 0.8 &&
     [...cover].every(
-      ({ lines, stem, section }) => !section.kind && !lines[0]?.said && !stem.some(({ text }) => asks(text)),
+      ({ lines, stem, section, options }) =>
+        !section.kind &&
+        !lines[0]?.said &&
+        !stem.some(({ text }) => asks(text)) &&
+        !(numbered > 0 && options.length > 0),
     );
   return parts.map((part) =>
     isCover && part.kind === 'entry' && cover.has(part.entry)

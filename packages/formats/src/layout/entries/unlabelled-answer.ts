@@ -1,5 +1,6 @@
 // Finds where a stem ends and its answer starts, when no label says.
 import { asksAnywhere, isSubheading } from '../asking';
+import { POINTS_BELOW, TASK_WORD } from '../asking-words';
 import { asks, endsInQuestion, hasGap, type Line, restOf } from '../lines/line';
 import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
@@ -13,7 +14,10 @@ const HINT = /^\W{0,2}(?:hints?|tips?|hinweis|pista|dica|подсказка|提�
 /** A long sentence that the next line goes on with. */
 const UNFINISHED = /.{50}[\p{L},]$/u;
 const LONG_AFTER_QUESTION = /[?？][^?？]{120}[^?？]*$/;
+const ASKS_FOR_PROGRAM = /^(?:write|implement|escrib|escrev|écri|schreib|напиши|viết|编写)/i;
 const BRIEF = /^.{1,60}$/;
+const SHORT_QUESTION = /^.{5,150}[?？]$/;
+const LONGEST_TITLE = 40;
 const NEAR_TOP = 4;
 
 export interface UnlabelledAnswer {
@@ -31,7 +35,11 @@ function styledLength(paragraphs: readonly Paragraph[], style: Style | undefined
   if (!style || !isTypographic(style)) return 0;
   const mayGoOn = isEmphasized(style) || 'quote' in style;
   const startsAnswer = ({ first, text, above }: Paragraph) =>
-    above && (!mayGoOn || first.opening || isSubheading(text) || (endsInQuestion(above.text) && !asks(text)));
+    above &&
+    (!mayGoOn ||
+      (first.opening && !asks(restOf(first))) ||
+      isSubheading(text) ||
+      (endsInQuestion(above.text) && !asks(text)));
   return Math.max(
     0,
     paragraphs.findIndex((paragraph) => !hasStyle(paragraph, style) || startsAnswer(paragraph)),
@@ -56,6 +64,15 @@ function askingLength(top: Paragraph, paragraphs: readonly Paragraph[], isSetApa
   return paragraphs.reduce((last, paragraph, at) => (endsStem(paragraph, at) ? at : last), 0) + 1;
 }
 
+/** In paragraphs: the programs, tables and pictures under a stem that is about them. */
+function shownLength(stem: readonly Paragraph[], below: readonly Paragraph[]): number {
+  const text = textOf(linesIn(stem));
+  if (!POINTS_BELOW.test(text) || ASKS_FOR_PROGRAM.test(text) || linesIn(stem).some(isShown)) return 0;
+  const end = below.findIndex(({ first }) => !isShown(first));
+  // With no words after them, the last may be the output.
+  return end < 0 ? Math.min(1, below.length) : end;
+}
+
 /** What is under the stem only goes on with the task, or leaves room for an answer. */
 function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boolean): boolean {
   const [first] = answer;
@@ -74,6 +91,19 @@ function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boole
   );
 }
 
+/** The stem sets a task, or what is under it is one paragraph or opens with prose. Neither is so of options. */
+export function showsWrittenAnswer(lines: readonly Line[]): boolean {
+  const [top, second, third] = paragraphsOf(lines);
+  if (!top || !second) return false;
+  const leadsToList =
+    asks(top.text) &&
+    !second.first.opening &&
+    third?.first.opening &&
+    !isShown(second.first) &&
+    !asks(second.text);
+  return TASK_WORD.test(top.text) || Boolean(leadsToList) || (!third && !/\t| {3}|•/.test(second.text));
+}
+
 export function unlabelledAnswerIn(
   { stem: lines, lines: [start], kind }: Entry,
   habits: AnswerHabits,
@@ -85,8 +115,12 @@ export function unlabelledAnswerIn(
   const isHeaded = Boolean(start?.heading && restOf(start));
   const styled = styledLength(paragraphs, habits.questionStyle);
   const isSetApart = styled > 0 || isHeaded || (second !== undefined && lookOf(top) !== lookOf(second));
-  const count =
-    styled > 1 ? styled : isHeaded && asksAnywhere(top.text) ? 1 : askingLength(top, paragraphs, isSetApart);
+  // A brief title, or a statement, may have its question in plain type below it.
+  const isWhole = asksAnywhere(top.text)
+    ? isHeaded
+    : styled > 0 && top.text.length > LONGEST_TITLE && !SHORT_QUESTION.test(second?.text ?? '');
+  const asked = styled > 1 ? styled : isWhole ? 1 : askingLength(top, paragraphs, isSetApart);
+  const count = asked + shownLength(paragraphs.slice(0, asked), paragraphs.slice(asked));
   let [stem, answer] = [linesIn(paragraphs.slice(0, count)), linesIn(paragraphs.slice(count))];
 
   const mayShareLine =

@@ -18,7 +18,7 @@ import { startsOptions } from './lists';
 
 export const LONGEST_TITLE = 90;
 const LETTERED_PART =
-  /^(\p{L}+) (?:[IVX]+|[A-H]|[A-Z]\d+)(?:$|\s?[:.\-–—]|\s+\p{Lu})|^(\p{L}{2})[一二三四五六七八九十]{1,3}(?:$|[\s:：、])/u;
+  /^(\p{L}+)(?: ?[-–] ?(?=[\dA-Z])| (?=[A-Z]))(?:[IVX]+|[A-H]|[A-Z]?\d+)(?:$|\s?[:.(\-–—]|\s+\p{Lu})|^(\p{L}{2})[一二三四五六七八九十]{1,3}(?:$|[\s:：、])/u;
 
 const isNumbered = (line: Line) => numberOf(line)?.doubtful === false && !line.list;
 const givesAnswer = ({ field }: Line) => field === 'answer' || field === 'solution';
@@ -101,8 +101,19 @@ function namesSection(line: Line, below: Line | undefined): boolean {
   );
 }
 
+/** A heading that is indented under a numbered item is part of that item. */
+async function dropInnerHeadings(lines: readonly Line[], each: Each): Promise<void> {
+  let margin = Infinity;
+  await each(lines, (line) => {
+    if (line.margin.length > margin + 1 && !isNumbered(line)) line.heading = undefined;
+    else if (isNumbered(line) && line.margin.length <= margin) margin = line.margin.length;
+    else if (line.heading && !isNumbered(line)) margin = Infinity;
+  });
+}
+
 /** Before the questions are found: the headings that the format or their wording shows. */
 export async function findPlainHeadings(lines: readonly Line[], each: Each): Promise<void> {
+  await dropInnerHeadings(lines, each);
   await findQuestionHeadings(lines, each);
   let questionLevel = Infinity;
   let isUnderNumber = false;

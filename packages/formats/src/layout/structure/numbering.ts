@@ -12,10 +12,11 @@ import {
   restOf,
 } from '../lines/line';
 import { BOLD, lookAt, stretchesOf, UNDERLINE } from '../lines/styled';
-import { asksAnywhere } from '../asking';
+import { asksAnywhere, isSubheading } from '../asking';
 import type { Each } from '../pace';
-import { countOf } from '../tally';
+import { commonest, countOf, sampleOf } from '../tally';
 import { CHAPTER_WORD, QUESTION_WORD } from '../words';
+import { withoutInnerCounts } from './inner-counts';
 import { isBareKey, startsWithKey } from './key-lines';
 import { countNamedIn } from './passages';
 import { startsList, startsOptions } from './lists';
@@ -26,6 +27,7 @@ const GAIN = {
   asks: 1.2,
   isKey: 1.2,
   headsList: 1.5,
+  isHeading: 1,
   isNamed: 2,
   ownsOptions: 4,
   isSettled: 100,
@@ -56,6 +58,7 @@ interface Candidate {
   line: Line;
   number: NumberOpening;
   gain: number;
+  isAsking: boolean;
   /** How many sets of options and answers, and how many headings, come before it. */
   anchors: number;
   headings: number;
@@ -117,18 +120,26 @@ function stepCost(from: Candidate | undefined, to: Candidate): number {
 /** A fill-in may have its words in place, underlined. */
 const showsAnswer = (line: Line) => line.looks !== '' && stretchesOf(line, UNDERLINE).length > 2;
 
-function gainOf(lines: readonly Line[], at: number, line: Line, number: NumberOpening): number {
+function gainOf(
+  { line, number, isAsking }: Pick<Candidate, 'line' | 'number' | 'isAsking'>,
+  text: string,
+  below: Line | undefined,
+): number {
   if (line.role === 'question') return GAIN.isSettled;
-  const text = paragraphAt(lines, at);
-  const below = lines[at + 1];
   return (
     GAIN.line +
-    (asksAnywhere(text) || number.answer || showsAnswer(line)
+    (isAsking || number.answer || showsAnswer(line)
       ? GAIN.asks
       : isBareKey(text) || startsWithKey(text) || /^[B-E]\s/.test(text)
         ? GAIN.isKey
         : 0) +
-    (below && startsList(below) && !below.list?.isLikely && !line.list ? GAIN.headsList : 0) +
+    (below &&
+    startsList(below) &&
+    !below.list?.isLikely &&
+    !line.list &&
+    !isSubheading(`${text.replace(/[:：]$/, '')}:`)
+      ? GAIN.headsList
+      : 0) +
     (QUESTION_WORD.test(number.name) || (line.heading && asks(text)) ? GAIN.isNamed : 0) -
     (isWrapped(line) ? COST.wrapped : 0)
   );
@@ -148,12 +159,20 @@ async function candidatesOf(
   let isClaimed = false;
   let claimedLists = 0;
   let isSettledOpen = false;
+  const usualLevel = commonest(
+    sampleOf(lines).flatMap((line) => (numberOf(line) && line.heading) || []),
+  ).value;
   /** The last item of a list that starts beside a label, as in `Answer: 1. Tin`. */
   let item: { value: number; at: number } | undefined;
   await each(lines, (line, at) => {
     const number = numberOf(line);
     if (line.field && /^1[.)] \D/.test(restOf(line))) item = { value: 1, at };
-    else if (item?.at === at - 1 && number?.value === item.value + 1 && !asksAnywhere(paragraphAt(lines, at)) && !startsOptions(lines[at + 1] ?? line))
+    else if (
+      item?.at === at - 1 &&
+      number?.value === item.value + 1 &&
+      !asksAnywhere(paragraphAt(lines, at)) &&
+      !startsOptions(lines[at + 1] ?? line)
+    )
       return void (item = { value: number.value, at });
     const isFree =
       line.role === 'question' ||
@@ -165,13 +184,16 @@ async function candidatesOf(
       !CHAPTER_WORD.test(number.name) &&
       !(number.doubtful && countNamedIn(line.text, number.value))
     ) {
+      const text = paragraphAt(lines, at);
+      const isAsking = asksAnywhere(text);
       const gain =
-        gainOf(lines, at, line, number) -
+        gainOf({ line, number, isAsking }, text, lines[at + 1]) +
+        (line.heading && line.heading === usualLevel && !lines[at + 1]?.heading ? GAIN.isHeading : 0) -
         (isSettledOpen && !number.name && !line.heading ? GAIN.asks + 2 * GAIN.line : 0);
       const above = candidates.at(-1);
       const follows =
         above?.number.family === number.family && above.number.value === number.value - 1 ? above : undefined;
-      candidates.push({ line, number, gain, anchors, headings, score: 0, follows });
+      candidates.push({ line, number, gain, isAsking, anchors, headings, score: 0, follows });
     } else if (line.role === 'question' || (line.field === 'question' && !isUnderNumber(lines, at))) {
       isClaimed = isSettledOpen = true;
       claimedLists = 0;
@@ -254,7 +276,7 @@ export async function findNumberedStarts(lines: readonly Line[], each: Each): Pr
 
   const chain: Candidate[] = [];
   for (let link = last; link; link = link.from) chain.push(link);
-  const starts = withoutChanceStarts(chain.reverse(), anchors);
+  const starts = withoutChanceStarts(withoutInnerCounts(chain.reverse()), anchors);
   if (areTitles(starts, lines)) {
     for (const { line } of starts) line.role = 'heading';
     return [];

@@ -2,13 +2,14 @@
 import { asksAnywhere, isSubheading } from '../asking';
 import { asks, endsInQuestion, endsSentence, isLoose, type Line, numberOf, restOf } from '../lines/line';
 import type { Each } from '../pace';
-import { type Paragraph, paragraphsOf } from '../paragraphs';
+import { addLine, type Paragraph } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, questionStyleOf, type Style } from '../style';
-import { countOf, shareOf } from '../tally';
+import { countOf, sampleOf, shareOf } from '../tally';
 import { startsOptions } from './lists';
 
 /** The share of the paragraphs in a style that must ask, for it to be the style of questions alone. */
 const LEAST_ASKING = { typographic: 0.35, placed: 0.55 };
+const FEW_LISTS = 5;
 const LONGEST = { stem: 600, title: 60 };
 
 const isStart = ({ role, field }: Line) => role === 'question' || field === 'question';
@@ -29,24 +30,27 @@ function isAnswered(question: Paragraph, below: Paragraph): boolean {
 
 /** Paragraphs in a row that are set as questions are one stem, until one has asked and a gap follows. */
 async function stemsIn(paragraphs: readonly Paragraph[], style: Style, each: Each): Promise<Paragraph[][]> {
-  const stems: Paragraph[][] = [];
+  const runs: Paragraph[][] = [];
   await each(paragraphs, (paragraph, at) => {
     const [{ first }, above] = [paragraph, paragraphs[at - 1]];
     if (!isFree(first) || !hasStyle(paragraph, style)) return;
     const goesOn =
       above &&
-      stems.at(-1)?.at(-1) === above &&
+      runs.at(-1)?.at(-1) === above &&
       isTypographic(style) &&
       !isStart(first) &&
       !(first.glue === '\n\n' && endsInQuestion(above.text));
-    if (goesOn) stems.at(-1)?.push(paragraph);
-    else stems.push([paragraph]);
+    if (goesOn) runs.at(-1)?.push(paragraph);
+    else runs.push([paragraph]);
   });
   // Where answers have a type of their own, so have their subheadings.
   const mayBeInside = isEmphasized(style) || !isTypographic(style);
-  return stems.filter(
-    (stem) => wordsOf(...stem).length < LONGEST.stem && !(mayBeInside && isSubheading(wordsOf(...stem))),
-  );
+  const stems: Paragraph[][] = [];
+  await each(runs, (run) => {
+    const words = wordsOf(...run);
+    if (words.length < LONGEST.stem && !(mayBeInside && isSubheading(words))) stems.push(run);
+  });
+  return stems;
 }
 
 /** Titles may be set as the questions are. */
@@ -60,18 +64,25 @@ function start(stem: Paragraph[]): void {
 }
 
 /** Whether the starts that are known already take turns with what asks, as they do if they are the questions' own. */
-function takeTurns(paragraphs: readonly Paragraph[], asking: ReadonlySet<Paragraph>, style: Style): boolean {
-  let [starts, fitting, isOpen] = [0, 0, false];
-  for (const paragraph of paragraphs) {
-    if (isStart(paragraph.first)) [starts, isOpen] = [starts + 1, true];
+async function takeTurns(paragraphs: readonly Paragraph[], asking: ReadonlySet<Paragraph>, style: Style, each: Each): Promise<boolean> {
+  let [starts, askingStarts, fitting, isOpen] = [0, 0, 0, false];
+  await each(paragraphs, (paragraph) => {
+    if (isStart(paragraph.first)) {
+      [starts, isOpen] = [starts + 1, true];
+      askingStarts += Number(asking.has(paragraph));
+    }
     if (isOpen && (asking.has(paragraph) || hasStyle(paragraph, style))) [fitting, isOpen] = [fitting + 1, false];
-  }
-  return fitting > Math.max(starts, asking.size) / 2 || shareOf([...asking], ({ first }) => isStart(first)) > 0.7;
+  });
+  return fitting > Math.max(starts, asking.size) / 2 || askingStarts > 0.7 * asking.size;
 }
 
 /** Gives whether the file's questions are set apart so. */
 export async function findStyledStarts(lines: readonly Line[], each: Each): Promise<boolean> {
-  const paragraphs = paragraphsOf(lines).filter(({ first }) => first.form !== 'rule');
+  const sample = sampleOf(lines);
+  if (countOf(sample, startsOptions) > countOf(sample, ({ text }) => asks(text)) / 2 + FEW_LISTS) return false;
+  const all: Paragraph[] = [];
+  await each(lines, (line) => addLine(all, line));
+  const paragraphs = all.filter(({ first }) => first.form !== 'rule');
   const pairs: { question: Paragraph; below: Paragraph }[] = [];
   await each(paragraphs, (question, at) => {
     const below = paragraphs[at + 1];
@@ -83,22 +94,26 @@ export async function findStyledStarts(lines: readonly Line[], each: Each): Prom
   const style = examples.length > countOf(lines, startsOptions) && questionStyleOf(examples);
   // A label shows where a question is more surely than a gap does.
   if (!style || (isLabelled && !isTypographic(style))) return false;
+  // Bold items of a list are seldom questions, unless the questions are such a list.
+  if (shareOf(examples, ({ question }) => question.first.opening?.kind === 'bullet') < 0.1) style.bullet = 0;
   const stems = await stemsIn(paragraphs, style, each);
   const starts = paragraphs.filter(({ first }) => isStart(first));
 
-  if (takeTurns(paragraphs, new Set(examples.map(({ question }) => question)), style)) {
-    if (!isTypographic(style) || shareOf(starts, (paragraph) => hasStyle(paragraph, style)) < 0.5) return false;
+  if (await takeTurns(paragraphs, new Set(examples.map(({ question }) => question)), style, each)) {
+    if (!isTypographic(style) || shareOf(sampleOf(starts), (paragraph) => hasStyle(paragraph, style)) < 0.5) return false;
     // One may have lost its number.
     await each(stems, (stem, at) => {
       if (endsInQuestion(wordsOf(...stem)) && asksAnywhere(wordsOf(...(stems[at - 1] ?? [])))) start(stem);
     });
     return true;
   }
-  const asked = shareOf(stems, (stem) => asksAnywhere(wordsOf(...stem)) || /[:：…]$/.test(wordsOf(...stem)));
+  const asked = shareOf(sampleOf(stems), (stem) => asksAnywhere(wordsOf(...stem)) || /[:：…]$/.test(wordsOf(...stem)));
   if (!isLabelled && asked < LEAST_ASKING[isTypographic(style) ? 'typographic' : 'placed']) return false;
   // What else has a number is a list inside an answer.
-  for (const { first, text } of starts.filter((paragraph) => !hasStyle(paragraph, style)))
-    if (numberOf(first) && !first.said && !endsInQuestion(text)) first.role = 'text';
+  await each(starts, (paragraph) => {
+    const { first, text } = paragraph;
+    if (numberOf(first) && !first.said && !endsInQuestion(text) && !hasStyle(paragraph, style)) first.role = 'text';
+  });
   await each(stems, start);
   return true;
 }

@@ -15,6 +15,7 @@ import { nearest, restOf } from '../lines/line';
 import { TICKED } from '../lines/openings';
 import type { Each } from '../pace';
 import { groupsOf } from '../tally';
+import { findAnsweredParts } from './answered-parts';
 import { findBareStarts } from './bare-starts';
 import { findBoldStarts } from './bold-starts';
 import { startsList, startsOptions } from './lists';
@@ -100,6 +101,7 @@ function stemStart(prose: readonly Line[], above: OpenQuestion | undefined, take
 export async function findUnnumberedStarts(lines: readonly Line[], each: Each): Promise<void> {
   const isStructure = (line: Line) =>
     line.role === 'question' || line.field === 'answer' || line.field === 'question' || line.list?.isLikely;
+  await findAnsweredParts(lines, each);
   const isStyled = await findStyledStarts(lines, each);
   if (!isStyled && !lines.some((line) => !line.said && isStructure(line))) findBareStarts(lines);
   const hasMarkedStarts = lines.some(({ role, said }) => role === 'question' && !said);
