@@ -2,6 +2,7 @@
 import { describe, expect, it } from 'vitest';
 
 import { drawn, questionsOn, readPages, ruledTable, text } from '../../testing/printed-pages';
+import { readBlocks } from '../layout';
 import { unnamedGlyph } from './page-content';
 
 const SENTENCE = 'Which of the planets is the largest, if its rings are left out?';
@@ -278,11 +279,22 @@ describe('a page', () => {
     ['a foot that the file tags as one', text(60, 720, 'Planets and moons', { artifact: true })],
     [
       'a table of contents',
-      [3, 5, 5, 9].flatMap((page, at) => text(60, 30 + 13 * at, `${at + 1}. Why? ...... ${page}`)),
+      [3, 5, 5, 9].flatMap((page, at) => text(60, 30 + 13 * at, `${at + 1}. Largest? ...... ${page}`)),
     ],
   ])('has %s', async (_, furniture) => {
     const page = [text(60, 100, '1. Largest?\nAnswer: Jupiter', { paragraph: 1 }), furniture];
     expect(await questionsOn(page)).toEqual(['Largest? = Jupiter']);
+  });
+
+  it('keeps a last line that starts with its number, and questions with dots before their marks', async () => {
+    const stems = ['mass', 'weight', 'speed', 'force'].map(
+      (term, at) => `${at + 1}. Define ${term} ...... 2`,
+    );
+    const last = '1 newton moves a kilogram by a metre, so they say';
+    const { lines } = await readBlocks(
+      await readPages([text(60, 100, stems.join('\n')), text(60, 720, last)]),
+    );
+    expect(lines.map(({ role }) => role)).not.toContain('ignored');
   });
 
   it('has a head with other words than the last, and the next number', async () => {

@@ -17,7 +17,9 @@ const FEWEST_CHAPTERS = 4;
 /** In lines. A long title wraps, or leaves no room for dots. */
 const FURTHEST_CHAPTER = 4;
 
-/** Dots lead from each title to its page, and the pages never go back. */
+const titleOf = ({ text }: Line) => text.slice(0, 60).replace(/\P{L}/gu, '').slice(0, 15).toLowerCase();
+
+/** Dots lead from each title to its page, and the pages never go back. Unlike questions with their marks, titles come again. */
 async function findContents(lines: readonly Line[], each: Each): Promise<void> {
   const lists: { at: number; page: number }[][] = [];
   await each(lines, ({ text }, at) => {
@@ -26,12 +28,19 @@ async function findContents(lines: readonly Line[], each: Each): Promise<void> {
     if (last && at - last.at <= FURTHEST_CHAPTER && page >= last.page) lists.at(-1)?.push({ at, page });
     else if (page) lists.push([{ at, page }]);
   });
-  for (const list of lists) {
-    const listed = lines.slice(list[0]?.at, (list.at(-1)?.at ?? 0) + 1);
-    const dotted = countOf(listed, ({ text }) => DOT_LEADER.test(text));
-    if (dotted >= Math.max(FEWEST_CHAPTERS, listed.length / 3))
+  const stretches = lists
+    .map((list) => lines.slice(list[0]?.at, (list.at(-1)?.at ?? 0) + 1))
+    .filter(
+      (listed) =>
+        countOf(listed, ({ text }) => DOT_LEADER.test(text)) >= Math.max(FEWEST_CHAPTERS, listed.length / 3),
+    );
+  if (stretches.length === 0) return;
+  const titles = new Set<string>();
+  const inContents = new Set(stretches.flat());
+  await each(lines, (line) => !inContents.has(line) && titles.add(titleOf(line)));
+  for (const listed of stretches)
+    if (shareOf(listed, (line) => titles.has(titleOf(line))) > 0.25)
       for (const line of listed) line.role = 'ignored';
-  }
 }
 
 /** In text that was copied from pages: numbers that stand alone and count up, beside questions that have their own. */

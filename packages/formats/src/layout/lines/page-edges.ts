@@ -1,6 +1,6 @@
 // Finds the running heads, feet and numbers of printed pages: by what comes back, and by what stands clear of the text.
 import type { Each } from '../pace';
-import { addTo, commonest, groupsOf, sampleOf } from '../tally';
+import { addTo, commonest, groupsOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { asks, type Line, numberOf } from './line';
 import { withoutHeld } from './writer';
@@ -113,7 +113,7 @@ function outermostOf(page: readonly Line[]): Line[] {
 /** How far the number at either end of a line is ahead of its page. */
 const leadsOf = ({ text, page = 0 }: Line): number[] =>
   [
-    /^\W{0,3}(\d{1,4})(?![\d.,)、])/,
+    /^\W{0,3}(\d{1,4})(?=\W{0,3}$|\t| ?[|•·/]| \p{L}{2,3} \d+$)/u,
     /(?:^|[\t•·|–-] ?|\p{L}\. ?)(\d{1,4})(?: ?\S{1,3} ?\d{1,4})?\W{0,3}$/u,
   ].flatMap((number) => {
     const digits = number.exec(text)?.[1];
@@ -121,7 +121,9 @@ const leadsOf = ({ text, page = 0 }: Line): number[] =>
   });
 
 /** The last answer on a page may be a number too, but it starts where the text does. */
-const isAside = (line: Line) => (line.box?.right ?? 0) > 0.45 || depthOf(line) < RIM;
+const isLoneNumber = (line: Line) =>
+  /^\D{0,8}\d+(?:\D{1,5}\d+)?\W{0,3}$/.test(line.text) &&
+  ((line.box?.left ?? 0) > 0.4 || depthOf(line) < RIM);
 
 /** A head may change with every page, and that of a short file never comes back. */
 async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void> {
@@ -133,19 +135,21 @@ async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void
   const placeOf = (line: Line) => `${Math.round(200 * topOf(line))} ${line.fontSize}`;
   const known = groupsOf(lines.filter(isIgnored), placeOf);
   const leads = groupsOf(loose.flatMap(leadsOf), (lead) => lead);
-  const usualSize = commonest(sampleOf(lines).map(({ fontSize }) => fontSize)).value ?? 0;
+  const sizes = sampleOf(lines).flatMap((line) => (depthOf(line) < RIM ? [] : (line.fontSize ?? [])));
+  const usualSize = commonest(sizes).value ?? 0;
   const isNumbered = (line: Line) =>
     leadsOf(line).some(
       (lead) =>
-        (leads.get(lead)?.length ?? 0) > Math.max(2, pages.length / 2) || (lead === 0 && isAside(line)),
+        (leads.get(lead)?.length ?? 0) > Math.max(2, pages.length / 2) || (lead === 0 && isLoneNumber(line)),
     );
-  for (const line of loose) {
+  await each(loose, (line) => {
     const size = (line.fontSize ?? 0) / usualSize;
-    const isSmallPrint = depthOf(line) < RIM && (size < 0.9 || ADDRESS.test(line.text));
-    // The titles of slides are larger.
-    const isWhereOthersAre = size < 1.15 && (known.get(placeOf(line))?.length ?? 0) > pages.length / 4;
-    if (isSmallPrint || isWhereOthersAre || isNumbered(line)) line.role = 'ignored';
-  }
+    const isUnusual = shareOf(sizes, (other) => other === line.fontSize) < 0.1;
+    const isSmallPrint = depthOf(line) < RIM && ((size < 0.9 && isUnusual) || line.text.includes('©'));
+    const isWhereOthersAre = (known.get(placeOf(line))?.length ?? 0) > Math.max(1, pages.length / 4);
+    const mayBeTitle = size > 1.15 && !isLoneNumber(line);
+    if (!mayBeTitle && (isSmallPrint || isWhereOthersAre || isNumbered(line))) line.role = 'ignored';
+  });
 }
 
 export async function findOnPages(lines: readonly Line[], each: Each): Promise<void> {
