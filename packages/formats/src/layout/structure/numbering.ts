@@ -278,7 +278,10 @@ export async function findNumberedStarts(lines: readonly Line[], each: Each): Pr
   for (let link = last; link; link = link.from) chain.push(link);
   const starts = withoutChanceStarts(withoutInnerCounts(chain.reverse()), anchors);
   if (areTitles(starts, lines)) {
-    for (const { line } of starts) line.role = 'heading';
+    // Under a question that is a heading, they only part its answer.
+    const level = lines.find(({ role, heading }) => role === 'question' && heading)?.heading ?? Infinity;
+    for (const { line } of starts)
+      if (level === Infinity || (line.heading ?? level) < level) line.role = 'heading';
     return [];
   }
   await each(starts, ({ line, number }) => {
