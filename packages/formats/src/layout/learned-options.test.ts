@@ -219,3 +219,18 @@ it('takes two letters that take turns for the labels of questions and answers', 
     'Cloth? = silk',
   ]);
 });
+
+it('reads a label for the answer that once lacks its colon', async () => {
+  expect(
+    await read(
+      (stem, options, right, number) =>
+        `Q${number}\n${stem}\n${options.join('\n')}\nANSWER${number === 2 ? '' : ':'} ${options[right]}`,
+    ),
+  ).toEqual(READ);
+});
+
+it('takes no half of a broken word for a bullet', async () => {
+  expect(await briefly('quiz.txt', '1. Tin is usua\n-lly called a\n• gas\n• metal\nAnswer: metal')).toEqual([
+    'Tin is usua\n-lly called a [gas / *metal]',
+  ]);
+});

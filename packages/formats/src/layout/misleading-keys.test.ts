@@ -1,5 +1,5 @@
 // Keys that would go to the wrong question or option, if each question were read by itself.
-import { expect, it } from 'vitest';
+import { describe, expect, it } from 'vitest';
 
 import { brief, briefly } from '../../testing/reading';
 import { readBlocks } from '.';
@@ -62,4 +62,24 @@ it('holds a statement that has taken in another with its verdict', async () => {
   const text = KINDS.map((kind, at) => `${at + 1}. Tin is a ${kind}. (${RIGHT[at] ? 'False' : 'True'})`);
   const read = await briefly('quiz.txt', `${text.join('\n')}\nTin is a gas. (False)`);
   expect(read.at(-1)).toMatch(/^line 6: /);
+});
+
+describe('a mark in words', () => {
+  const marked = (markOf) =>
+    RIGHT.map((right, at) =>
+      asked(at).replace(new RegExp(`^${'ABC'[right]}\\W.*`, 'm'), `$& ${markOf(at)}`),
+    ).join('\n');
+
+  it('is taken off whole, however its apostrophes are typed', async () => {
+    const text = marked((at) => (at % 2 ? "(To'g'ri javob)" : '(To‘g‘ri javob)'));
+    expect(await briefly('quiz.txt', text)).toEqual(READ);
+  });
+
+  it('does not leave its reason in the option', async () => {
+    const read = await briefly(
+      'quiz.txt',
+      marked(() => '(correct) - as the book says'),
+    );
+    expect(read.map((question) => question.split(' // ')[0])).toEqual(READ);
+  });
 });

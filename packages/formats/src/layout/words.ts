@@ -12,7 +12,7 @@ const ANSWER_NOUN = [
 ].join('');
 const RIGHT = [
   'correct|right|model|reference|sample|suggested|accepted|best|richtige|korrekte|bonnes?|правильны[йе]|верны[йе]|',
-  "правильна|doğru|kunci|poprawna|prawidłowa|správná|juiste?|helyes|to'g'ri|σωστή|正确|正確|参考|參考|标准|標準|试题|सही",
+  "правильна|doğru|kunci|poprawna|prawidłowa|správná|juiste?|helyes|to['‘’ʻ`]?g['‘’ʻ`]?ri|σωστή|正确|正確|参考|參考|标准|標準|试题|सही",
 ].join('');
 const RIGHT_AFTER = 'corr?ec?t[ae]?s?|corrett[ae]|esatta|certa|đúng|benar|الصحيحة|صحیح|נכונה';
 

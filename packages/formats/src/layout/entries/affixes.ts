@@ -12,6 +12,7 @@ const ENDING_START = /(?<=\S)(?=\s)|(?<=[\p{L}\d])(?=[^\p{L}\d\s])|(?<=.)(?=[\u3
 const BEGINNING = /^(?:[!#@*+=>~^|&]{1,4}(?![\\{])|\p{Extended_Pictographic}\ufe0f?|\p{Lu}\s)/u;
 /** Endings that options have of their own accord. */
 const PUNCTUATION = /^(?! \p{S}$)[^\p{L}\d!#@*+=<~^|&-]+$/u;
+const END_OF_BRACKET = /^[^(（]*\p{L}[)）]/u;
 
 interface Use {
   question: number;
@@ -34,6 +35,7 @@ function candidatesIn(questions: readonly string[][], side: Affix['side']): Cand
   const least = Math.max(FEWEST_QUESTIONS - 1, 0.4 * questions.length);
   return [...found]
     .filter(([text, uses]) => uses.length >= least && !(side === 'end' && PUNCTUATION.test(text)))
+    .filter(([text]) => !END_OF_BRACKET.test(text))
     .map(([text, uses]) => ({
       text,
       side,

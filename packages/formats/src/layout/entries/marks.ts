@@ -35,6 +35,8 @@ const nameOfSign = (sign: string) =>
     ? TICK
     : `sign ${sign.replace(/\*+/, '*').toLowerCase()}`;
 
+export const saysRight = (sign: string): boolean => nameOfSign(sign) === TICK;
+
 /** A colour on a few words is meant, where a few bold words are only stressed. */
 function looksOf(text: Styled): string[] {
   const weights = new Map<string, number>();

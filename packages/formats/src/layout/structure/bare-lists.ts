@@ -95,6 +95,7 @@ async function findByKeyLines(
   const found: (BareSite & Key)[] = [];
   let next = 0;
   const take = (line: Line, at: number) => {
+    if (at === next && isBareNumber(line)) next++;
     const keys = at < next ? [] : keysAt(best.read(lines, at), best.lead);
     const key =
       keys.find(({ options }) => options.length === usual) ??

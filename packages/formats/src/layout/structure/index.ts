@@ -16,7 +16,7 @@ import { applyCorrections } from './corrections';
 import { settleCounters } from './counters';
 import { findPlainHeadings } from './headings';
 import { findKeyLines } from './key-lines';
-import { findFields } from './labels';
+import { findFields, readFaintLabels } from './labels';
 import { findLists } from './lists';
 import { findNumberedStarts } from './numbering';
 import { findPassages } from './passages';
@@ -57,6 +57,7 @@ export async function structureOf(
     each,
   );
   const kept = await withWrappingUndone(fenced, isPrinted, each);
+  await readFaintLabels(kept, each);
   await findKeyLines(kept, isKey, each);
   const cut = await withRunInsCut(kept, each);
   const plain = await withAttemptRead(await withSigilsRead(cut, each), each);

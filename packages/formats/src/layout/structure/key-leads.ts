@@ -42,7 +42,11 @@ function leadsOf({ line: { text, label }, above }: Site): Map<string, number> {
   const leads = new Map<string, number>();
   const field = label && fieldNamed(label.name);
   if (field && field !== 'answer') return leads;
-  const shapeOf = (lead: string) => lead.replace(/\d+/g, '#').replace(/\s/g, '').toLowerCase();
+  const shapeOf = (lead: string) =>
+    lead
+      .replace(/\d+/g, '#')
+      .replace(/\s|(?<=\p{L}):/gu, '')
+      .toLowerCase();
   for (const { index } of text.slice(0, LONGEST_LEAD).matchAll(WORD_START))
     leads.set(shapeOf(text.slice(0, index)), index);
   if (above && KEY_WORD.test(above.text.slice(0, LONGEST_LEAD))) leads.set(`${shapeOf(above.text)}\n`, 0);

@@ -24,8 +24,6 @@ const RANGE = new RegExp(
 const SUM = /= ?\?$/;
 const SLIP = /\S{1,8}(?:\s+|$)/y;
 const FEWEST_BESIDE_SLIP = 4;
-/** Lines that start alike for this long have the same label. */
-const NAME_LENGTH = 14;
 const MOST_OPTIONS = 8;
 const ONLY_ANSWER = new RegExp(`^[([]?(?:${ANSWER})[)\\]]?\\.?$`, 'u');
 
@@ -155,7 +153,8 @@ function mayHeadKey(line: Line): boolean {
 export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): Promise<void> {
   const labelCounts = new Map<string, number>();
   let numbered = 0;
-  const nameOf = ({ label, text }: Line) => (label?.name ?? text.slice(0, NAME_LENGTH)).replace(/\d+/g, '');
+  const nameOf = ({ label, text }: Line) =>
+    (label?.name ?? KEY_WORD.exec(text)?.[0].replace(/^\P{L}/u, '') ?? '').replace(/\d+/g, '');
   await each(lines, (line) => {
     const { opening } = line;
     if (line.text.length <= 70 ? KEY_WORD.test(line.text) : line.label)

@@ -14,8 +14,8 @@ import {
   restOf,
 } from '../lines/line';
 import type { Each } from '../pace';
-import { addTo, sampleOf, shareOf } from '../tally';
-import { fieldNamed, MAYBE_ANSWER_LABEL, NEVER_ANSWER_LABEL } from '../words';
+import { addTo, commonest, sampleOf, shareOf } from '../tally';
+import { fieldNamed, KEY_WORD, MAYBE_ANSWER_LABEL, NEVER_ANSWER_LABEL } from '../words';
 import { isBareKey } from './key-lines';
 import { isPointer, startsList, startsOptions } from './lists';
 
@@ -38,6 +38,7 @@ interface Totals {
   hasExplanations: boolean;
 }
 
+const FEWEST_LABELS = 5;
 const ARROW = /^(?:[→⇒➡👉]|[-=]>)$/u;
 
 const isNumbered = (line: Line) => numberOf(line)?.doubtful === false && !line.list;
@@ -163,6 +164,21 @@ function namedField(name: string, uses: Use[], lines: readonly Line[], totals: T
   if (field === 'note')
     return isRegular || shareOf(uses, ({ after }) => after !== 'number') > 0.8 ? field : undefined;
   return field;
+}
+
+/** The file's own label for the answer may lack its colon now and then. */
+export async function readFaintLabels(lines: readonly Line[], each: Each): Promise<void> {
+  const written = sampleOf(lines).flatMap(({ text, label }) =>
+    label && fieldNamed(label.name) === 'answer' ? (/^\p{L}[\p{L} ]+\p{L}(?= ?:)/u.exec(text) ?? []) : [],
+  );
+  const { value: word } = commonest(written);
+  if (!word || written.length < FEWEST_LABELS) return;
+  await each(lines, (line) => {
+    if (!line.text.startsWith(`${word} `) || line.label || line.opening || line.field || line.said) return;
+    const rest = line.text.slice(word.length).trim();
+    if (line.role === 'text' && /^[\p{Lu}\d]/u.test(rest) && !asks(rest) && !KEY_WORD.test(rest))
+      line.label = { name: word.toLowerCase(), end: word.length + 1 };
+  });
 }
 
 export async function findFields(lines: readonly Line[], each: Each): Promise<Record<string, Field>> {

@@ -23,6 +23,13 @@ export const isPointer = ({ opening }: Line): boolean =>
 export const isBox = ({ opening }: Line) =>
   opening?.kind === 'bullet' && (opening.sign === TICKED || opening.sign === UNTICKED);
 
+/** A word that is broken over two paragraphs looks like a bullet, until the real ones follow. */
+const isBrokenWord = ({ items: [first, second] }: ItemList, next: Line) =>
+  !second &&
+  /^-\p{Ll}/u.test(first?.text ?? '') &&
+  next.opening?.kind === 'bullet' &&
+  next.opening.sign === '•';
+
 async function findBulleted(lines: readonly Line[], each: Each): Promise<void> {
   let list: ItemList | undefined;
   await each(lines, (line) => {
@@ -52,6 +59,7 @@ async function findBulleted(lines: readonly Line[], each: Each): Promise<void> {
         list = undefined;
       return;
     }
+    if (first && list && isBrokenWord(list, line)) list = first.list = first.opening = undefined;
     const isLikely = isBox(line) || line.said === 'option';
     if (isDeeper && list?.isLikely === isLikely && !asks(first.text)) return;
     const isShallower = first && line.margin.length + 1 < first.margin.length;
