@@ -19,6 +19,8 @@ export interface SoundnessOptions {
   explicit?: boolean;
   /** Each field had a cell of its own, so none was cut out of running text in the wrong place. */
   inCells?: boolean;
+  /** The file's name and first lines. */
+  title?: string;
   checkpoint?: Checkpoint;
 }
 
@@ -34,7 +36,7 @@ const KEY_PROBLEMS: ImportProblem['code'][] = [
 /** One file's questions in the same order, with a problem on each that may have been misread. */
 export async function checkSoundness(
   questions: FoundQuestion[],
-  { hasFigures = false, explicit = false, inCells = false, checkpoint }: SoundnessOptions = {},
+  { hasFigures = false, explicit = false, inCells = false, title, checkpoint }: SoundnessOptions = {},
 ): Promise<FoundQuestion[]> {
   const each = pacedBy(checkpoint, 5);
   let drafts = questions;
@@ -50,7 +52,7 @@ export async function checkSoundness(
 
   if (!explicit) {
     const norms = choiceNormsOf(sampleOf(drafts.filter(({ problem }) => problem?.code !== 'strayText')));
-    const guessesAreSound = areGuessesSound(sampleOf(drafts));
+    const guessesAreSound = areGuessesSound(sampleOf(drafts), title);
     const hasProse = drafts.some(
       ({ problem, question }) =>
         problem && question.options.length === 0 && question.stem.length > SHORTEST_PASSAGE,

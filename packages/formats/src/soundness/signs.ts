@@ -121,7 +121,7 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     if (CITES_OPTIONS.test(writtenAnswerOf(question))) return { code: 'noOptions' };
     if (isGuessed && `${stem}\n${answer}`.match(STARRED_ITEM)?.length === 1) return { code: 'noOptions' };
     if (lacksAnswer(question)) return NO_ANSWER;
-    if (isGuessed && /\n/.test(answer) && listsOptions(answer.replaceAll('**', ''), 4))
+    if (isGuessed && answer.length < 800 && /\n/.test(answer) && listsOptions(answer.replaceAll('**', ''), 4))
       return { code: 'noOptions' };
     if (/^\(?[Aa]\\?[.．、)）]/.test(answer) && listsOptions(answer, 4) && answer.length < 200)
       return { code: 'noOptions' };

@@ -3,7 +3,6 @@ import { samePicks } from '../../answers';
 import type { Affix, Habits } from '../layout';
 import type { Styled } from '../lines/styled';
 import type { FieldWriter } from '../lines/writer';
-import { paragraphsOf } from '../paragraphs';
 import { commonest, countOf, shareOf } from '../tally';
 import { affixesOf } from './affixes';
 import { plainOptionsIn } from './plain-options';
@@ -11,6 +10,7 @@ import { choicesOfOptions, type Entry, isUnanswered, type Option, statedAnswerOf
 import { keyAtEnd, keyInBrackets } from './in-stem';
 import { keyMarksOf, type Marked, markedOf, setApartBy, TICK } from './marks';
 import { pickedBy } from './picks';
+import { showsWrittenAnswer } from './unlabelled-answer';
 
 const FEWEST_ANSWERS = 5;
 
@@ -39,7 +39,7 @@ function answerLabelsOf(answered: readonly Answered[]): Habits['answerLabels'] {
 const lacksKey = (entry: Entry) => !statedAnswerOf(entry) && entry.options.length > 1;
 
 /** Lists under stems are options where keys pick from them, or where they are all alike and no answer is stated. */
-function areOptions(listed: readonly Listed[], singles: number, marksIn: MarksIn): boolean {
+function areOptions(listed: readonly Listed[], areWritten: boolean, marksIn: MarksIn): boolean {
   const keyless = listed.filter(lacksKey);
   const marks = [TICK, ...keyMarksOf(keyless.map(({ options }) => marksIn(options)))];
   const isPicked = (entry: Entry) => {
@@ -63,16 +63,11 @@ function areOptions(listed: readonly Listed[], singles: number, marksIn: MarksIn
       listed,
       ({ options }) => options.length > 2 && options.every(({ lines }) => textOf(lines).length < 60),
     ) > 0.75;
-  return (
-    hasFewSingles &&
-    ((isKeyed &&
-      !(
-        isBareProse && listed.some(({ options }) => options.some(({ lines }) => textOf(lines).length > 60))
-      )) ||
-      ((isEven || (areBrief && (singles < listed.length / 4 || listed.some(isPicked)))) &&
-        !isBareProse &&
-        keyless.length > listed.length / 2))
-  );
+  const isLongPair =
+    isBareProse && listed.some(({ options }) => options.some(({ lines }) => textOf(lines).length > 60));
+  const areAlike = (isEven || areBrief) && !isBareProse && keyless.length > listed.length / 2;
+  if (areWritten && countOf(listed, isPicked) < FEWEST_ANSWERS - 1) return false;
+  return hasFewSingles && ((isKeyed && !isLongPair) || areAlike);
 }
 
 /** A look that mostly goes against the stated answers is decoration. */
@@ -111,13 +106,10 @@ export function choiceHabitsOf(entries: readonly Entry[], writer: FieldWriter, k
   const affixes = known ?? affixesOf(texts.filter(({ length }) => length > 1));
   const marksIn: MarksIn = (options) =>
     options.map((option) => markedOf(option, writer.join(option.lines), affixes));
-  // One paragraph under a question is its answer, and then so are the several under another.
-  const singles = countOf(
-    others,
-    (entry) => isUnanswered(entry) && paragraphsOf(entry.stem).length === 2 && !plainOptionsIn(entry.stem),
-  );
+  // Where many questions plainly have a written answer, the list under another is one too.
+  const areWritten = shareOf(others, (entry) => isUnanswered(entry) && showsWrittenAnswer(entry.stem)) > 0.35;
   const plainOptions =
-    listed.length > 0 && listed.length >= others.length / 2 && areOptions(listed, singles, marksIn);
+    listed.length > 0 && listed.length >= others.length / 2 && areOptions(listed, areWritten, marksIn);
 
   const choices = plainOptions ? [...lettered, ...listed] : lettered;
   const unanswered = lettered.filter(isUnanswered);
