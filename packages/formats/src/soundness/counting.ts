@@ -2,7 +2,7 @@
 import type { ImportProblem } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
-import { holdsAskingLine } from './asking';
+import { holdsAskingLine } from './written';
 import { prose } from './signs';
 
 const NUMBERED = /(?<![\d.,/:=-])(\d{1,5})\\?(?: ?[.．、:：)）题題]|\t| ?[-–/] ?)(?:[\s*]*[^\d\s]|$)/g;

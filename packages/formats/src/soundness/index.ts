@@ -5,12 +5,13 @@ import { NO_ANSWER } from '../answers';
 import type { Checkpoint, FoundQuestion } from '../found';
 import { pacedBy } from '../layout/pace';
 import { sampleOf } from '../layout/tally';
-import { areGuessesSound, doubtAbout, repeatedStemIn } from './asking';
+import { areGuessesSound, repeatedStemIn } from './asking';
 import { miscountAt } from './counting';
 import { suspicionFor } from './health';
 import { choiceNormsOf, lostOptionsOf } from './lost-options';
 import { oddityTestFor } from './oddities';
 import { misreadingIn, missingPartOf, repeatedAnswerIn, writtenAnswerOf } from './signs';
+import { doubtAbout } from './written';
 
 export interface SoundnessOptions {
   /** The file had pictures, whether or not they could be read. */

@@ -4,7 +4,7 @@ import { type LooseQuestion, optionLetter } from '@aqb/domain';
 import { truthOf } from '../answers';
 import type { FoundQuestion } from '../found';
 import { commonest, countOf, shareOf } from '../layout/tally';
-import { holdsAskingLine } from './asking';
+import { holdsAskingLine } from './written';
 import { listsOptions, prose } from './signs';
 
 /** Another option's letter, which is neither an initial nor one of "both a) and b)". */

@@ -1,0 +1,91 @@
+// Signs that a written answer is not just the answer to its stem.
+import type { ImportProblem } from '@aqb/domain';
+
+import type { FoundQuestion } from '../found';
+import { ASKING_WORD, PICKS_FROM_LIST, TASK_WORD } from '../layout/asking-words';
+import { asks, LEADS_UP, readsAsQuestion, sentencesOf } from './asking';
+import { prose } from './signs';
+
+/** A line of its own that asks, with more below it. */
+const ASKING_LINE = /(?:^|\n)\**(?:\d{1,4}\\?[.)] )?[\p{Lu}¿\u3400-\u9fff][^\n.。]{8,300}[?？]\**\n/u;
+const ASKS_WITH_NUMBER = /\n\**(\d{1,4})\\?[.)] [^\n]{8,300}[?？]\**\n/;
+const TASK =
+  /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
+const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
+const SHORTEST_ESSAY_TASK = 400;
+
+/** A short sentence that sets a task, with more below it. */
+const setsTaskAbove = (line: string, at: number, { length }: readonly string[]) =>
+  at > 0 &&
+  at < length - 1 &&
+  /^\**\p{Lu}.{10,150}\.\**$/u.test(line) &&
+  TASK_WORD.test(line.replace(/^\*+/, ''));
+
+export const holdsAskingLine = (text: string): boolean =>
+  text.includes('\n') && (ASKING_LINE.test(prose(text)) || prose(text).split('\n').some(setsTaskAbove));
+
+interface Written {
+  stem: string;
+  answer: string;
+  reference?: string;
+}
+
+const listsOptions = ({ stem, answer }: Written) => /\n.+\n+./.test(answer) && PICKS_FROM_LIST.test(stem);
+
+/** What it leads up to was taken for something else. */
+const isCutShort = ({ answer }: Written) => /[:：]\**$/.test(answer);
+
+/** Several questions, and then as many answers. */
+function isTwoLists({ stem, answer }: Written): boolean {
+  const asked = stem.split('\n');
+  return (
+    asked.length > 2 &&
+    asked.length === answer.split('\n').length &&
+    asked.every((line) => /^\p{Lu}.{8,}\?$/u.test(line))
+  );
+}
+
+const holdsNextNumber = ({ answer, reference }: Written) =>
+  Number(ASKS_WITH_NUMBER.exec(prose(answer))?.[1]) === Number(reference) + 1;
+
+/** Where questions have numbers, one without is rhetorical. */
+const holdsUnnumbered = ({ answer, reference }: Written) => !reference && holdsAskingLine(answer);
+
+const asksOnlyBelow = ({ stem, answer }: Written) =>
+  !/[?？]/.test(stem) &&
+  !ASKING_WORD.test(stem) &&
+  LEADS_UP.test(stem.slice(-100)) &&
+  /\p{L}\?(?:\s|$)|？/u.test(prose(answer));
+
+const asksAfterStatement = ({ stem, answer }: Written) =>
+  /[.。]$/.test(stem) &&
+  !asks(stem) &&
+  answer.split('\n', 3).some((line) => line.length < 150 && (/[?？]$/.test(line) || ASKING_WORD.test(line)));
+
+const setsEssay = ({ stem, answer }: Written) =>
+  answer.length > SHORTEST_ESSAY_TASK &&
+  READER.test(answer) &&
+  !asks(stem) &&
+  sentencesOf(answer).some((sentence) => TASK.test(sentence));
+
+/** Those `ofGuesses` count only where no label vouches for the answer. */
+const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGuesses?: boolean }[] = [
+  { has: listsOptions, problem: { code: 'noOptions' }, ofGuesses: true },
+  { has: isTwoLists, problem: { code: 'secondQuestion' } },
+  { has: isCutShort, problem: { code: 'unusual' }, ofGuesses: true },
+  { has: asksOnlyBelow, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
+  { has: asksAfterStatement, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
+  { has: holdsNextNumber, problem: { code: 'secondQuestion' } },
+  { has: holdsUnnumbered, problem: { code: 'secondQuestion' }, ofGuesses: true },
+  { has: setsEssay, problem: { code: 'taskAsAnswer' } },
+];
+
+export function doubtAbout(
+  { question, isGuessed, reference }: FoundQuestion,
+  guessesAreSound: boolean,
+): ImportProblem | undefined {
+  if (isGuessed && !guessesAreSound && !readsAsQuestion(question)) return { code: 'asksNothing' };
+  const written = { stem: question.stem, answer: question.referenceAnswer, reference };
+  if (!written.answer) return undefined;
+  return SIGNS.find(({ has, ofGuesses }) => (isGuessed || !ofGuesses) && has(written))?.problem;
+}
