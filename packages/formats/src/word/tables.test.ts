@@ -116,6 +116,26 @@ it.each([
   ).toEqual(each((number, stem, key) => [`${stem} = ${answerOf(number, key)}`]));
 });
 
+it('keeps a table that compares things as the answer to the line above it', async () => {
+  const rows = each((number) => [
+    [`It has ${number} dry rocky plains`, `It has ${number} cloudy hills`, `It has ${number} wide storms`],
+  ]);
+  const body =
+    paragraph('1. How do they differ?') +
+    table(['MAR', 'VEN', 'JUP'], ...rows) +
+    paragraphs('2. Which is red?\nMars is.\n3. Which is hot?\nVenus is.');
+  expect((await read(body))[0]).toContain('How do they differ? = | MAR | VEN | JUP |');
+});
+
+it('takes all of a cell for a written answer', async () => {
+  const answerOf = (key) =>
+    paragraphs(`It is ${PLANETS[key]}.\n\n${PLANETS[key]} is far.\nFew go to ${PLANETS[key]}.`);
+  const [first] = await read(
+    table(['Question', 'Answer'], ...each((_, stem, key) => [[stem, answerOf(key)]])),
+  );
+  expect(first).toBe(`${STEMS[0]} = It is Mars.\n\nMars is far.\nFew go to Mars.`);
+});
+
 it('takes the options that a last cell repeats for the key', async () => {
   const lettered = (options) => options.map((option, at) => `${'abc'[at]}. ${option}`);
   const row = (stem, options, keys) => [

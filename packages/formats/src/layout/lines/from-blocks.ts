@@ -4,7 +4,7 @@ import type { Each } from '../pace';
 import { countOf } from '../tally';
 import { KEY_WORD } from '../words';
 import type { Cell } from './cells';
-import { asks, type Line, newLine } from './line';
+import { asks, endsInQuestion, type Line, newLine } from './line';
 import { MarkdownLines, RULE, sourceOf } from './markdown-lines';
 import { isMonospaced, styledRuns } from './runs';
 import { joined, lookOf, type Styled, styled, trimmed } from './styled';
@@ -64,7 +64,8 @@ class LineReader {
     const place = this.lineOf(styled(''), block);
     // What is indented under a list item belongs to it.
     const isInItem = /^ {2}/.test(sourceOf(block)) && !underKeyHeading;
-    const lines = this.tables.linesOf(rows, place, { underKeyHeading, followedBy, isInItem });
+    const isAskedFor = this.lines.slice(-3).some(({ text }) => endsInQuestion(text));
+    const lines = this.tables.linesOf(rows, place, { underKeyHeading, followedBy, isInItem, isAskedFor });
     // Each question may have a table to itself.
     if (lines[0] && block.kind === 'table' && this.blocks[next - 2]?.kind === 'table') lines[0].glue = '\n\n';
     for (const line of lines) this.lines.push(line);

@@ -5,8 +5,8 @@ import { fieldNamed } from '../words';
 import { narrowed } from './alphabets';
 import { type Line, numberOf } from './line';
 import { labelOf } from './openings';
-import { LITERAL, lookAt } from './styled';
 import { MOST_CUTS } from './option-cuts';
+import { LITERAL, lookAt } from './styled';
 
 const LABEL_MARK =
   /[【[](\p{L}{1,12})[】\]]|((?:正确|参考|标准|正確|我的)?答案[是为]?|(?:答案|试题)?解析|(?<=[\s?。])答) ?:|(?<=[\s(.?])(\p{Lu}\p{L}{2,12}(?: \p{L}{2,8})?) ?:/gu;
@@ -51,16 +51,12 @@ export async function regularLabelCuts(lines: readonly Line[], each: Each): Prom
     const label = answerLabelIn(line);
     if (label) addTo(uses, label.name, [line, label.at]);
   });
+  const atStarts = countOf(lines, ({ label }) => label && fieldNamed(label.name) === 'answer');
+  const wordBefore = ([{ text }, at]: [Line, number]) =>
+    /\S*\s*$/.exec(text.slice(Math.max(0, at - 20), at))?.[0] ?? '';
   const isRegular = (own: [Line, number][]) =>
-    own.length >=
-      Math.max(
-        FEWEST_REGULAR,
-        countOf(lines, ({ label }) => label && fieldNamed(label.name) === 'answer') / 20,
-      ) &&
-    (own.every(([{ text }, at]) => !/\p{Ll} $/u.test(text.slice(0, at))) ||
-      areTelling(
-        own.map(([{ text }, at]) => /\S*\s*$/.exec(text.slice(Math.max(0, at - 20), at))?.[0] ?? ''),
-      ));
+    own.length >= Math.max(FEWEST_REGULAR, atStarts / 20) &&
+    (!own.some((use) => /\p{Ll} $/u.test(wordBefore(use))) || areTelling(own.map(wordBefore)));
   return new Map([...uses.values()].filter(isRegular).flat());
 }
 

@@ -34,6 +34,10 @@ it.each([
     "a first bullet on its stem's line",
     both((number, stem) => `${number}. ${stem} • Mars\n• Jupiter\nAnswer: Jupiter`),
   ],
+  [
+    'radio buttons that were recognised as letters',
+    both((number, stem) => `${number}. ${stem}\nO A. Mars\n© B. Jupiter\nAnswer: B`),
+  ],
   ['a star and a space', both((number, stem) => `${number}. ${stem}\na. Mars\n* b. Jupiter`)],
 ])('reads %s', async (_, text) => expect(await briefly('quiz.txt', text)).toEqual(READ));
 

@@ -134,7 +134,10 @@ async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void
 
   const placeOf = (line: Line) => `${Math.round(200 * topOf(line))} ${line.fontSize}`;
   const known = groupsOf(lines.filter(isIgnored), placeOf);
-  const leads = groupsOf(loose.flatMap(leadsOf), (lead) => lead);
+  const leads = groupsOf(
+    loose.flatMap((line) => [...new Set(leadsOf(line))]),
+    (lead) => lead,
+  );
   const sizes = sampleOf(lines).flatMap((line) => (depthOf(line) < RIM ? [] : (line.fontSize ?? [])));
   const usualSize = commonest(sizes).value ?? 0;
   const isNumbered = (line: Line) =>

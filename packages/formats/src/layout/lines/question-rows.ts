@@ -56,6 +56,13 @@ export function questionAsLines(row: Cell[], roles: ColumnRole[]): Line[] {
     : isOneColumn
       ? []
       : cellsOf('option');
+  const question = cellsOf('stem', 'optionList').flat();
+  const answer = keyOf(cellsOf('answer', 'blank').flat(), question);
+  // All of a cell is the answer, whatever gaps and labels it has.
+  const isWritten =
+    answer.length > 2 &&
+    !roles.some((role) => /option|blank/i.test(role)) &&
+    !question.some(({ text }) => isLetter(text, 1));
   const marks = row.filter((_, at) => roles[at] === 'correctMark').map(textOf);
   const isRight = (at: number) => (isAnswerFirst ? at === 0 : /^[^0nf×✗-]/i.test(marks[at] ?? ''));
   return [
@@ -68,10 +75,7 @@ export function questionAsLines(row: Cell[], roles: ColumnRole[]): Line[] {
     ...(isOneColumn && !isAnswerFirst ? cellsOf('option', 'optionList') : cellsOf('optionList')).flatMap(
       lettered,
     ),
-    ...asField(
-      isAnswerFirst ? undefined : 'answer',
-      keyOf(cellsOf('answer', 'blank').flat(), cellsOf('stem', 'optionList').flat()),
-    ),
+    ...asField(isAnswerFirst ? undefined : isWritten ? 'solution' : 'answer', answer),
     ...roles.flatMap((role, at) =>
       asField(
         role === 'ignored' && textOf(row[at] ?? []).length >= SHORTEST_NOTE ? 'explanation' : FIELDS[role],

@@ -7,12 +7,15 @@ import { labelCuts, regularLabelCuts } from './label-cuts';
 import { type Line, numberOf, type NumberOpening, partOf, restOf } from './line';
 import { labelOf, openingOf } from './openings';
 import { type Above, MOST_CUTS, optionCuts, positionOpening } from './option-cuts';
-import { LITERAL, lookAt, sliced } from './styled';
+import { LITERAL, lookAt, sliced, spliced } from './styled';
 
 const NUMBER_MARK = new RegExp(
   `([${CIRCLED}])|(?<=[\\s;\\u3000-\\u9fff])(\\(?)(\\d{1,3})([)、]|\\.(?!\\d))`,
   'g',
 );
+
+/** What text recognition makes of the radio button before an option. */
+const MISREAD_BUTTON = /(?<=^(?:[✓✔] )?)(?:[OQ0©®]|\([g•@]\)) ?(?=[A-Ha-h][.)-] |True$|False$)/;
 
 /** `(1) one (2) two`, on a line that starts with the first of them, and circled numbers anywhere. */
 function numberCuts(line: Line, text: string): number[] {
@@ -74,7 +77,10 @@ export async function readOpenings(lines: readonly Line[], each: Each): Promise<
   // Word's second bullet is the letter o, which also starts lines of Spanish and Portuguese.
   const isLetterBullet = ({ text }: Line) => /^o\s/.test(text);
   const hasLetterBullets = shareOf(sampleOf(lines), isLetterBullet) > 0.1;
+  const hasMisreadButtons = shareOf(sampleOf(lines), ({ text }) => MISREAD_BUTTON.test(text)) > 0.1;
   await each(lines, (line) => {
+    const button = hasMisreadButtons && MISREAD_BUTTON.exec(line.text);
+    if (button) Object.assign(line, spliced(line, button.index, button.index + button[0].length));
     if (hasLetterBullets && isLetterBullet(line)) line.opening = { kind: 'bullet', end: 1, sign: '•' };
     else readOpening(line);
   });

@@ -4,7 +4,7 @@ import { countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { asField, type Cell, filled, isLetter, LETTER, NUMBER, textOf } from './cells';
 import { BREAK } from './hyphens';
-import { endsInQuestion, hasGap, isItem, type Line } from './line';
+import { asks, endsInQuestion, hasGap, isItem, type Line } from './line';
 import { withMarksAsBoxes, withTicksAsAnswers } from './marked-cells';
 import { openingOf } from './openings';
 import { columnsOfQuestions } from './question-columns';
@@ -18,6 +18,8 @@ interface Surroundings {
   /** The lines of text just below the table. */
   followedBy: string[];
   isInItem: boolean;
+  /** One of the lines just above asks something. */
+  isAskedFor: boolean;
 }
 
 const KEY = /^\(?(?:[A-HА-Е](?:[,; ]{0,2}[A-HА-Е]){0,7}|[a-hа-е]|[①-⑤√×✓✗对错TFX*])[.)]?$/;
@@ -44,6 +46,14 @@ function isKeyGrid(texts: string[], underKeyHeading: boolean): boolean {
   const hasBoth = underKeyHeading || pairs > 3 || (keys > 3 && numbers > 3 && numbers < 2 * keys);
   return hasBoth && keys + numbers + pairs >= 0.65 * texts.length;
 }
+
+/** A table that compares things may have columns like those of questions, but nothing in it asks. */
+const namesQuestions = (rows: Cell[][]) =>
+  rows
+    .slice(0, 2)
+    .flat()
+    .some((cell) => /question|answer/.test(fieldNamed(textOf(cell).toLowerCase()) ?? '')) ||
+  shareOf(rows, (row) => row.some((cell) => asks(textOf(cell)))) > 0.3;
 
 function laysOutQuestions(rows: Cell[][], { underKeyHeading, followedBy }: Surroundings): boolean {
   // A written answer may be a table too.
@@ -133,7 +143,8 @@ export class TableReader {
     const boxed = withMarksAsBoxes(rows);
     if (boxed) return boxed.flatMap(cellsAsLines);
 
-    const columns = surroundings.isInItem ? undefined : columnsOfQuestions(rows);
+    const isAnswer = surroundings.isAskedFor && !namesQuestions(sample);
+    const columns = surroundings.isInItem || isAnswer ? undefined : columnsOfQuestions(rows);
     const goesOn = place.page === this.lastPage + 1 && rows[0]?.length === this.roles.length;
     this.roles = columns?.roles ?? this.roles;
     if (columns || goesOn) {
