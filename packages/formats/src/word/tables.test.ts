@@ -121,7 +121,7 @@ it('keeps a table that compares things as the answer to the line above it', asyn
     [`It has ${number} dry rocky plains`, `It has ${number} cloudy hills`, `It has ${number} wide storms`],
   ]);
   const body =
-    paragraph('1. How do they differ?') +
+    paragraphs('1. How do they differ?\nAnswer:') +
     table(['MAR', 'VEN', 'JUP'], ...rows) +
     paragraphs('2. Which is red?\nMars is.\n3. Which is hot?\nVenus is.');
   expect((await read(body))[0]).toContain('How do they differ? = | MAR | VEN | JUP |');

@@ -23,6 +23,7 @@ interface Surroundings {
 }
 
 const KEY = /^\(?(?:[A-HА-Е](?:[,; ]{0,2}[A-HА-Е]){0,7}|[a-hа-е]|[①-⑤√×✓✗对错TFX*])[.)]?$/;
+const NUMBERED = /^(?:\d|\D{1,9}\d+(?:$|[.):、]))/;
 const NUMBER_AND_KEY = /^\d{1,4}\W{0,3}[A-H]{1,8}$/i;
 
 /** One line of `first` and the others, with a tab between them. */
@@ -57,7 +58,7 @@ const namesQuestions = (rows: Cell[][]) =>
 
 function laysOutQuestions(rows: Cell[][], { underKeyHeading, followedBy }: Surroundings): boolean {
   // A written answer may be a table too.
-  const isKey = underKeyHeading && rows.some((row) => /^\D{0,9}\d/.test(textOf(filled(row)[0] ?? [])));
+  const isKey = underKeyHeading && rows.some((row) => NUMBERED.test(textOf(filled(row)[0] ?? [])));
   if (isKey || rows.length < 2 || rows.every((row) => filled(row).length < 2)) return true;
   const asking = shareOf(rows, (row) =>
     row.flat().some(({ text }) => text.length > 9 && (endsInQuestion(text) || hasGap(text))),
