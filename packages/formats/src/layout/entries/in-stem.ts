@@ -15,7 +15,7 @@ import {
 
 const LETTERS = '[A-H](?:[ ,、]{0,2}[A-H]){0,7}';
 const IN_BRACKETS = new RegExp(
-  `(?<![A-Za-z])[([【]\\s*(${LETTERS}|[a-h](?=\\s*\\)[.。]?$))\\s*[)\\]】]|_+ ?(${LETTERS}) ?_+`,
+  `(?<![A-Za-z])[([【]\\s*(${LETTERS}|[a-h](?=\\s*\\)[.。]?$))\\s*[)\\]】]|(?<!_)_+ ?(${LETTERS}) ?_+`,
   'g',
 );
 const AT_END = new RegExp(`(?<=[\\s?:。)\\u3400-\\u9fff])(${LETTERS})\\s*[.。]?$`);
