@@ -191,3 +191,75 @@ it.each([
     ANSWERED.with(place - 1, `${ANSWERED[place - 1]} // ${line.trim()}`),
   );
 });
+
+it('keeps a program with the question that is about it', async () => {
+  const text = each(
+    (metal, number) =>
+      `## ${number}. What is the output?\n\`\`\`\nprint("${metal}")\n\`\`\`\nIt prints ${metal}.`,
+  );
+  expect(await briefly('metals.md', text.join('\n'))).toEqual(
+    each((metal) => `What is the output?\n\`\`\`\nprint("${metal}")\n\`\`\` = It prints ${metal}.`),
+  );
+});
+
+it('makes a question of each part that has its own answer', async () => {
+  const text =
+    '1. Take a cube.\na) How many faces has it?\nAnswer: Six\nb) How many edges has it?\nAnswer: Twelve\n2. What is tin?\nAnswer: A metal';
+  expect((await read('cube.txt', text)).map((found) => `${found.reference} ${brief(found)}`)).toEqual([
+    '1a Take a cube.\n\nHow many faces has it? = Six',
+    '1b Take a cube.\n\nHow many edges has it? = Twelve',
+    '2 What is tin? = A metal',
+  ]);
+});
+
+it('keeps the numbered points of an answer in it, though each has a list of its own', async () => {
+  const pointsOf = (metal) =>
+    ['Price', 'Weight', 'Look', 'Wear']
+      .map((point, at) => `${at + 1}. ${point}\n- good for ${metal}\n- and ${point} counts`)
+      .join('\n');
+  const text = each(
+    (metal, number) =>
+      `${number + 10}. Why is ${metal} used?\n${number % 3 === 2 ? pointsOf(metal) : AS_SOLD(metal)}`,
+  );
+  expect(await briefly('metals.md', text.join('\n'))).toEqual(
+    each((metal, number) => `Why is ${metal} used? = ${number % 3 === 2 ? pointsOf(metal) : AS_SOLD(metal)}`),
+  );
+});
+
+const IN_FULL = (metal) =>
+  `People have worked ${metal} for thousands of years. It is dug from the ground, melted out of its ore, and then cast or rolled.`;
+
+it('reads the answers of a list that is answered only in part', async () => {
+  const text = [
+    ...each((metal, number) => `**${number}. Why is ${metal} used?**\n${IN_FULL(metal)}`),
+    ...each((metal, number) => `**${number + 6}. Who found ${metal}?**`),
+  ];
+  expect((await read('metals.md', text.join('\n'))).map(({ problem }) => problem?.code)).toEqual([
+    ...each(() => undefined),
+    ...each(() => 'noAnswer'),
+  ]);
+});
+
+it.each([
+  ['Exam questions', undefined],
+  ['Lecture notes', 'asksNothing'],
+])('takes numbered topics for questions only under a title that says so: %s', async (title, code) => {
+  const text = each(
+    (metal, number) => `## ${number}. The history of ${metal}\n${IN_FULL(metal)}\n\nSo much for ${metal}.`,
+  );
+  const questions = await read('metals.md', `# ${title}\n${text.join('\n')}`);
+  expect(questions.map(({ problem }) => problem?.code)).toEqual(each(() => code));
+});
+
+it('keeps a list at the end of a labelled answer out of the next question', async () => {
+  const text = each(
+    (metal) =>
+      `Why is ${metal} used?\nAnswer: It is cheap.\n\nOf ${metal} we make:\n\n- ${metal} pots\n- ${metal} pans`,
+  );
+  expect(await briefly('metals.md', text.join('\n\n'))).toEqual(
+    each(
+      (metal) =>
+        `Why is ${metal} used? = It is cheap.\n\nOf ${metal} we make:\n\n- ${metal} pots\n- ${metal} pans`,
+    ),
+  );
+});

@@ -95,6 +95,7 @@ export async function readMaterial(
     const questions = await checkSoundness(found, {
       hasFigures: !!content.media?.names.length || !!content.leftOut?.some(({ code }) => code === 'picture'),
       inCells: content.kind === 'rows',
+      title: [name, ...(lines[file] ?? []).slice(0, 2).map(({ text }) => text)].join(' '),
       explicit: content.kind === 'questions' || tables.some(({ cells }) => cells === 'exported'),
       checkpoint: (done) => progress(0.8 + 0.2 * done),
     });

@@ -4,7 +4,7 @@ import { TASK_WORD } from '../asking-words';
 import type { Habits } from '../layout';
 import { endsInQuestion, endsSentence, type Line } from '../lines/line';
 import { paragraphsOf } from '../paragraphs';
-import { isEmphasized, questionStyleOf, type Style } from '../style';
+import { isEmphasized, isTypographic, questionStyleOf, type Style } from '../style';
 import { countOf } from '../tally';
 import { type Entry, isUnanswered, textOf } from './entry';
 import { type SameLine, sameLineHabitOf } from './same-line';
@@ -34,7 +34,7 @@ export function answerHabitsOf(
   open: readonly Entry[],
   lettered: readonly Entry[],
   ofChoices: Habits,
-): AnswerHabits {
+): Habits {
   const habits: AnswerHabits = {
     ...sameLineHabitOf(open.flatMap(({ stem }) => stem.slice(0, 1))),
     questionStyle: questionStyleOf(
@@ -60,5 +60,7 @@ export function answerHabitsOf(
     !isBlankPaper && isOwnKind && plainAnswers >= (areBulleted ? 1 : 2) && plainAnswers >= 0.6 * expected;
   const doubtful = countOf(lettered, ({ stem }) => !TASK_WORD.test(textOf(stem)) && !hasProseBelow(stem));
   habits.listsAreAnswers = habits.unlabelledAnswers && hasNoKeys && doubtful <= plainAnswers / 5;
-  return habits;
+  // A look that tells questions from answers marks no words to fill in.
+  const isByLook = habits.unlabelledAnswers && habits.questionStyle && isTypographic(habits.questionStyle);
+  return isByLook ? { ...habits, filledGaps: false } : habits;
 }

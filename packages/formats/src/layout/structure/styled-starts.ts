@@ -16,7 +16,10 @@ const isStart = ({ role, field }: Line) => role === 'question' || field === 'que
 const isFree = (line: Line) => isStart(line) || (isLoose(line) && !line.form && !line.said);
 const givesAnswer = ({ field }: Line) => field === 'answer' || field === 'solution';
 const wordsOf = (...paragraphs: Paragraph[]) =>
-  paragraphs.map(({ first, text }) => restOf(first) + text.slice(first.text.length)).join(' ').trim();
+  paragraphs
+    .map(({ first, text }) => restOf(first) + text.slice(first.text.length))
+    .join(' ')
+    .trim();
 
 /** An answer's label follows it, or it asks and what follows does not. */
 function isAnswered(question: Paragraph, below: Paragraph): boolean {
@@ -24,7 +27,8 @@ function isAnswered(question: Paragraph, below: Paragraph): boolean {
   if (!isFree(question.first) || line.role !== 'text' || isStart(line) || line.list?.isLikely) return false;
   const words = wordsOf(question);
   return (
-    !isSubheading(words) && (givesAnswer(line) ? !question.first.list : asks(words) && !endsInQuestion(below.text))
+    !isSubheading(words) &&
+    (givesAnswer(line) ? !question.first.list : asks(words) && !endsInQuestion(below.text))
   );
 }
 
@@ -39,7 +43,7 @@ async function stemsIn(paragraphs: readonly Paragraph[], style: Style, each: Eac
       runs.at(-1)?.at(-1) === above &&
       isTypographic(style) &&
       !isStart(first) &&
-      !(first.glue === '\n\n' && endsInQuestion(above.text));
+      !(first.glue === '\n\n' && first.page === paragraph.above?.page && endsInQuestion(above.text));
     if (goesOn) runs.at(-1)?.push(paragraph);
     else runs.push([paragraph]);
   });
@@ -64,14 +68,20 @@ function start(stem: Paragraph[]): void {
 }
 
 /** Whether the starts that are known already take turns with what asks, as they do if they are the questions' own. */
-async function takeTurns(paragraphs: readonly Paragraph[], asking: ReadonlySet<Paragraph>, style: Style, each: Each): Promise<boolean> {
+async function takeTurns(
+  paragraphs: readonly Paragraph[],
+  asking: ReadonlySet<Paragraph>,
+  style: Style,
+  each: Each,
+): Promise<boolean> {
   let [starts, askingStarts, fitting, isOpen] = [0, 0, 0, false];
   await each(paragraphs, (paragraph) => {
     if (isStart(paragraph.first)) {
       [starts, isOpen] = [starts + 1, true];
       askingStarts += Number(asking.has(paragraph));
     }
-    if (isOpen && (asking.has(paragraph) || hasStyle(paragraph, style))) [fitting, isOpen] = [fitting + 1, false];
+    if (isOpen && (asking.has(paragraph) || hasStyle(paragraph, style)))
+      [fitting, isOpen] = [fitting + 1, false];
   });
   return fitting > Math.max(starts, asking.size) / 2 || askingStarts > 0.7 * asking.size;
 }
@@ -79,7 +89,8 @@ async function takeTurns(paragraphs: readonly Paragraph[], asking: ReadonlySet<P
 /** Gives whether the file's questions are set apart so. */
 export async function findStyledStarts(lines: readonly Line[], each: Each): Promise<boolean> {
   const sample = sampleOf(lines);
-  if (countOf(sample, startsOptions) > countOf(sample, ({ text }) => asks(text)) / 2 + FEW_LISTS) return false;
+  if (countOf(sample, startsOptions) > countOf(sample, ({ text }) => asks(text)) / 2 + FEW_LISTS)
+    return false;
   const all: Paragraph[] = [];
   await each(lines, (line) => addLine(all, line));
   const paragraphs = all.filter(({ first }) => first.form !== 'rule');
@@ -100,19 +111,24 @@ export async function findStyledStarts(lines: readonly Line[], each: Each): Prom
   const starts = paragraphs.filter(({ first }) => isStart(first));
 
   if (await takeTurns(paragraphs, new Set(examples.map(({ question }) => question)), style, each)) {
-    if (!isTypographic(style) || shareOf(sampleOf(starts), (paragraph) => hasStyle(paragraph, style)) < 0.5) return false;
+    if (!isTypographic(style) || shareOf(sampleOf(starts), (paragraph) => hasStyle(paragraph, style)) < 0.5)
+      return false;
     // One may have lost its number.
     await each(stems, (stem, at) => {
       if (endsInQuestion(wordsOf(...stem)) && asksAnywhere(wordsOf(...(stems[at - 1] ?? [])))) start(stem);
     });
     return true;
   }
-  const asked = shareOf(sampleOf(stems), (stem) => asksAnywhere(wordsOf(...stem)) || /[:：…]$/.test(wordsOf(...stem)));
+  const asked = shareOf(
+    sampleOf(stems),
+    (stem) => asksAnywhere(wordsOf(...stem)) || /[:：…]$/.test(wordsOf(...stem)),
+  );
   if (!isLabelled && asked < LEAST_ASKING[isTypographic(style) ? 'typographic' : 'placed']) return false;
   // What else has a number is a list inside an answer.
   await each(starts, (paragraph) => {
     const { first, text } = paragraph;
-    if (numberOf(first) && !first.said && !endsInQuestion(text) && !hasStyle(paragraph, style)) first.role = 'text';
+    if (numberOf(first) && !first.said && !endsInQuestion(text) && !hasStyle(paragraph, style))
+      first.role = 'text';
   });
   await each(stems, start);
   return true;

@@ -38,6 +38,10 @@ const isDetail = (field: string) => /^(?:note|tags|type|folder)$/.test(field);
 const isTicked = ({ opening, said }: Line) =>
   said ?? (opening && 'sign' in opening && opening.sign === TICKED);
 
+function endsList(lines: readonly Line[], at: number, list: ItemList): boolean {
+  return lines[nearest(lines, at + 1, -1, (line) => !isWrapped(line) || line.list)]?.list === list;
+}
+
 /** A stem never starts inside the braces of a program. Gives the line that introduces the program, or its first. */
 function programStart(prose: readonly Line[], start: number): number | undefined {
   const closedBy = ({ text }: Line) => text.split('}').length - text.split('{').length;
@@ -153,7 +157,16 @@ export async function findUnnumberedStarts(lines: readonly Line[], each: Each): 
     if (!list.isLikely) {
       const isSubordinate = next && startsOptions(next) && lines[lines.indexOf(next, at) - 1]?.list === list;
       const isOpen = open && (open.isMarked || !(open.options ?? open.answer));
-      if (isOpen || isSubordinate || !(hasOwnKey || isAsked || (!hasMarkedStarts && !open?.field))) return;
+      // After a written answer, a list is part of it unless a key follows at once.
+      const isInAnswer =
+        open?.answer && !open.options && next && !endsList(lines, lines.indexOf(next, at) - 1, list);
+      if (
+        isOpen ||
+        isSubordinate ||
+        isInAnswer ||
+        !(hasOwnKey || isAsked || (!hasMarkedStarts && !open?.field))
+      )
+        return;
       if (prose.length > 0) open = { ...startAbove(line), options: list };
       return;
     }
