@@ -83,3 +83,11 @@ describe('a mark in words', () => {
     expect(read.map((question) => question.split(' // ')[0])).toEqual(READ);
   });
 });
+
+it('takes a key that repeats the id of its question, in every part', async () => {
+  const text = RIGHT.map((right, at) => {
+    const id = `${at < 3 ? 'I' : 'II'}.1.${(at % 3) + 1}`;
+    return `${id}. ${asked(at).slice(3)}\n${id}${at === 1 ? '' : '.'} - ${'ABC'[right]})`;
+  });
+  expect(await briefly('quiz.txt', text.join('\n'))).toEqual(READ);
+});

@@ -8,6 +8,7 @@ import { bareLabelOf } from './signs';
 /** A file with fewer questions has no norm. */
 const FEWEST_FOR_NORM = 12;
 const NEARLY_ALL = 0.95;
+const SHORTEST_QUOTE = 8;
 const DIGIT = /^[0-2]$/;
 const CAPITAL_THEN_TEXT = /(?<![A-Za-z])[B-H](?![A-Za-z])(?=[\s.．、)]*\S)/g;
 
@@ -53,6 +54,12 @@ function hidesOptions({ stem, referenceAnswer }: LooseQuestion): boolean {
   return /^[A-H][.。,，)）]/.test(referenceAnswer) || (lines.length > 3 && areShort(lines.slice(1)));
 }
 
+/** The options stayed in the stem, below its first line, and the answer repeats one of them. */
+function quotesAnswer({ stem, referenceAnswer }: LooseQuestion): boolean {
+  const [, ...below] = stem.split(/\n+/, 12);
+  return referenceAnswer.length > SHORTEST_QUOTE && below.join(' ').includes(referenceAnswer.slice(0, 30));
+}
+
 /** The last option holds the next one's letter, or is as long as two. */
 function hidesLastOption({ options }: LooseQuestion): boolean {
   const texts = options.map(({ text }) => text);
@@ -79,7 +86,9 @@ export function lostOptionsOf(
     return { code: 'bareLabel', answer };
   if (norms.digitsAreKeys && DIGIT.test(question.referenceAnswer))
     return { code: 'bareLabel', answer: question.referenceAnswer };
-  return (norms.areNumberedChoices && !reference) || (norms.areChoices && hidesOptions(question))
-    ? { code: 'unusual' }
-    : undefined;
+  const isUnusual =
+    (norms.areNumberedChoices && !reference) ||
+    (norms.areChoices && hidesOptions(question)) ||
+    (norms.areMostlyChoices && quotesAnswer(question));
+  return isUnusual ? { code: 'unusual' } : undefined;
 }

@@ -62,6 +62,10 @@ const hasOtherBareOptions: Test = (question, usual, found) =>
   usual.isEven &&
   (hasFewerOptions(question, usual, found) || hasMoreOptions(question, usual, found));
 
+/** The last of some bare options was taken for the stem of the answer below it. */
+const isLastOption: Test = ({ type, stem }, { isChoice }) =>
+  isChoice && type === 'open' && MID_SENTENCE.test(stem) && !/[?？:：]/.test(stem);
+
 /** What follows the options starts with the label of one more. */
 const explainsWithOption: Test = (question, usual, found) => {
   const count = question.options.length;
@@ -113,6 +117,8 @@ export const TRAITS: Trait[] = [
   { has: hasMoreOptions, weight: 1 },
   { has: hasOptionsOfTwo, weight: 3 },
   { has: hasOtherBareOptions, weight: 2 },
+  // In print, they cannot show where one ends either.
+  { has: (question, usual, found) => found.page && hasOtherBareOptions(question, usual, found), weight: 1 },
   { has: hasLongOption, weight: 1 },
   { has: breaksOneOption, weight: 1 },
   { has: addsLineToOption, weight: 2, isFault: true },
@@ -124,6 +130,7 @@ export const TRAITS: Trait[] = [
   { has: ({ type }, { isChoice }) => (type === 'choice') !== isChoice, weight: 1 },
   { has: ({ stem }) => stem.length < 5 && !/\p{L}/u.test(stem), weight: 3 },
   { has: ({ stem }) => MID_SENTENCE.test(stem), weight: 1 },
+  { has: isLastOption, weight: 1 },
   { has: ({ stem }) => OPTION_LETTER.test(stem), weight: 3 },
   { has: ({ stem }, { stemLength }) => stem.length > 4 * stemLength + 200, weight: 1, alone: 2 },
   { has: ({ stem }) => listsOptions(prose(stem), 3), weight: 2 },

@@ -74,6 +74,10 @@ function keepOptions(items: Line[], isBroken: boolean): void {
   keep({ items, family: BARE, isLikely: true, isBroken });
 }
 
+/** What fills its printed line looks wrapped, and takes in the next option. */
+const mayBeRunTogether = (options: readonly Line[], usual: number) =>
+  options.length === usual - 1 && options[0]?.page !== undefined && !vocabularyOf(options.map(wordOf));
+
 /** `stems` are the places of a sample of the lines that end a stem. Gives whether there were such keys. */
 async function findByKeyLines(
   lines: readonly Line[],
@@ -109,7 +113,9 @@ async function findByKeyLines(
   const areCounted = shareOf(best.keys, ({ choices }) => choices[0]?.text === `${choices.length - 1}`) > 0.5;
   await each(found, ({ line, end, options }) => {
     // With one too few, two may have run together, and a key that gives only a place points past them.
-    const isShort = options.length > 2 && options.length < usual && line.text.length - end < 3;
+    const isShort =
+      mayBeRunTogether(options, usual) ||
+      (options.length > 2 && options.length < usual && line.text.length - end < 3);
     keepOptions(
       options,
       areCounted || (share > 0.6 && isShort) || (share > NEARLY_ALL && options.length > usual),
@@ -157,7 +163,7 @@ async function findByMarks(lines: readonly Line[], stems: readonly number[], eac
     const isUsual = isWhole && areOptions(at + 1);
     if (!isUsual && !(closesStem(line) && run.length > 1)) return;
     const options = isUsual ? run.slice(0, usual) : run;
-    keepOptions(options, options.length > usual && share > NEARLY_ALL);
+    keepOptions(options, mayBeRunTogether(options, usual) || (options.length > usual && share > NEARLY_ALL));
     next = at + options.length + 1;
   };
   await each(lines, take, LINES_PER_STEM);

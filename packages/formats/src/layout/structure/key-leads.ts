@@ -44,7 +44,7 @@ function leadsOf({ line: { text, label }, above }: Site): Map<string, number> {
   if (field && field !== 'answer') return leads;
   const shapeOf = (lead: string) =>
     lead
-      .replace(/\d+/g, '#')
+      .replace(/(?:\b[IVX]{1,4}\.)?\d+(?:\.\d+)+\.?|\d+/g, '#')
       .replace(/\s|(?<=\p{L}):/gu, '')
       .toLowerCase();
   for (const { index } of text.slice(0, LONGEST_LEAD).matchAll(WORD_START))
