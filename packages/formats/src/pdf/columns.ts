@@ -13,6 +13,7 @@ const NARROWEST_COLUMN = 0.22;
 const HANGING = 3.5;
 const GOES_ON = /^(?:[(（]?[B-Hb-h][.)）．、]|[)）])/;
 const STARTS_AFRESH = /^(?:[(（]?[Aa][.)）．、]|\D{0,12}\d+[.)．、:]\s*\D)/;
+const NUMBERED_KEY = /^\d+[.)．、] ?\p{L}/u;
 const NUMBERED = /^\D{0,12}\d+[.)．、:]\s*\D.{5}/;
 
 /** A stretch of the page from one phrase that crosses the gutter to the next. With one part, it has no columns. */
@@ -30,13 +31,14 @@ const isLeftOf = (gutter: number, phrase: Phrase) =>
 const isMargin = (side: Phrase[], other: Phrase[]) =>
   !side.some((phrase) => widthOf(phrase) > 5 * phrase.size) &&
   (side.length < 3 ||
-    shareThat(
-      side,
-      (phrase) =>
-        other.some((line) => Math.abs(line.baseline - phrase.baseline) < 2) ||
-        !STARTS_WITH_LABEL.test(phrase.text) ||
-        ONLY_LABEL.test(phrase.text),
-    ) > 0.4);
+    (shareThat(side, ({ text }) => NUMBERED_KEY.test(text)) < 0.8 &&
+      shareThat(
+        side,
+        (phrase) =>
+          other.some((line) => Math.abs(line.baseline - phrase.baseline) < 2) ||
+          !STARTS_WITH_LABEL.test(phrase.text) ||
+          ONLY_LABEL.test(phrase.text),
+      ) > 0.4));
 
 /** How sure it is that these are two columns: 0 for not at all. */
 function confidence(phrases: Phrase[], gutter: number): number {
@@ -48,8 +50,9 @@ function confidence(phrases: Phrase[], gutter: number): number {
   );
   const [left = [], right = []] = sides;
   // The parts of an equation stand side by side too.
-  if (!sides.every((side) => side.some(({ pieces }) => pieces.some((piece) => WORD.test(wordsOf(piece))))))
-    return 0;
+  const isWorded = ({ pieces, text }: Phrase) =>
+    NUMBERED_KEY.test(text) || pieces.some((piece) => WORD.test(wordsOf(piece)));
+  if (!sides.every((side) => side.some(isWorded))) return 0;
   if (fewest < 2 || isMargin(left, right) || isMargin(right, left)) return 0;
 
   // What only goes on with the lines on the left is no column, in whatever order it was painted.
@@ -146,7 +149,7 @@ function likelyGutters(phrases: Phrase[]): number[] {
   const counts = new Map<number, number>();
   for (const { left } of phrases) {
     const gutter = Math.floor(left / 2) * 2 - 2;
-    if (left > bounds.left + margin && left < bounds.right - margin / 2)
+    if (left > bounds.left + margin && left < bounds.right - margin / 4)
       counts.set(gutter, (counts.get(gutter) ?? 0) + 1);
   }
   return [...counts]

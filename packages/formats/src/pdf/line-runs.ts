@@ -62,9 +62,7 @@ function isJustified(pieces: Piece[]): boolean {
     apart.length > 1 &&
     apart.every(
       ({ gap, words }) =>
-        Math.abs(gap - (first?.gap ?? 0)) < 0.03 &&
-        /^\S*\p{L}\S*$/u.test(words) &&
-        !STARTS_WITH_LABEL.test(words),
+        Math.abs(gap - (first?.gap ?? 0)) < 0.03 && /^\S+$/.test(words) && !STARTS_WITH_LABEL.test(words),
     ) &&
     apart.some(({ words }) => /^\p{Ll}{2}/u.test(words))
   );

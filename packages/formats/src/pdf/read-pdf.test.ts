@@ -159,6 +159,19 @@ describe('printed lines', () => {
     expect(await linesOf(...tagged(3))).toBe(`Largest? = ${answer}\nSaturn is next.`);
   });
 
+  it('are apart where one starts with a small letter and leaves room', async () => {
+    const [one, other] = [
+      'the fourth planet, which is red and dusty',
+      'the fifth planet, which is large and striped',
+    ];
+    const page = text(
+      60,
+      100,
+      `${full('1. Which', 'is')}\n${full('the', 'most')}\nvast?\n${one}\n${other}\nAnswer: ${other}`,
+    );
+    expect((await questionsOn(page))[0]).not.toContain(`${one} ${other}`);
+  });
+
   it('lose the hyphens of a file that breaks its words, but not one between two words', async () => {
     const ends = [
       'astro-',
@@ -295,6 +308,25 @@ describe('a page', () => {
       await readPages([text(60, 100, stems.join('\n')), text(60, 720, last)]),
     );
     expect(lines.map(({ role }) => role)).not.toContain('ignored');
+  });
+
+  it('keeps its first line where other pages have their head', async () => {
+    const odd = (number) => [text(60, 40, 'Planets and moons'), text(60, 53, `${number}. Largest?\nA. Mars`)];
+    const even = (answer) => [text(60, 40, `B. Jupiter\nAnswer: ${answer}`)];
+    const last = [text(60, 40, 'or rather Neptune'), text(60, 70, 'B. Jupiter\nAnswer: B')];
+    expect(await questionsOn(odd(1), even('B'), odd(2), even('B'), odd(3), last)).toEqual([
+      `Largest? ${PLANETS}`,
+      `Largest? ${PLANETS}`,
+      expect.stringMatching(/Mars\s+or rather Neptune/),
+    ]);
+  });
+
+  it('has its key in the column beside its last question', async () => {
+    const left = ['Largest', 'Reddest', 'Hottest'].map(
+      (stem, at) => `${at + 1}. ${stem} of the planets that we know of?\nA. Mars\nB. Venus`,
+    );
+    const { blocks } = await readPages([text(60, 100, left.join('\n')), text(320, 100, '1. B\n2. A\n3. B')]);
+    expect(blocks.slice(-3).map(({ runs }) => runs[0].text)).toEqual(['1. B', '2. A', '3. B']);
   });
 
   it('has a head with other words than the last, and the next number', async () => {

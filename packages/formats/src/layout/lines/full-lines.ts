@@ -2,9 +2,9 @@
 import { RIGHT_TO_LEFT } from '../../pdf/spacing';
 import { countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
-import { endsInQuestion, endsSentence, isItem, type Line } from './line';
+import { endsInQuestion, endsSentence, isItem, isWrapped, type Line } from './line';
 import { positionOpening } from './option-cuts';
-import { BOLD, COLOR, HIGHLIGHT, sharedLook } from './styled';
+import { BOLD, COLOR, HIGHLIGHT, ITALIC, sharedLook, UNDERLINE } from './styled';
 
 export const UNSPACED = /[\u0e00-\u0e7f\u2e80-\u9fff\uff00-\uffef]/;
 const WIDE = /[\u2e80-\ud7af]/;
@@ -32,15 +32,30 @@ function roomFor(line: Line): number {
   return line.box ? (1.2 * word * (line.box.right - line.box.left)) / line.text.length : 0;
 }
 
+const columnAround = (lines: readonly Line[], at: number, above: Line) =>
+  lines
+    .slice(Math.max(0, at - NEIGHBOURS), at + NEIGHBOURS)
+    .map(extentOf)
+    .filter((other) => Math.abs(other.start - extentOf(above).start) < 0.15);
+
 /** Whether the first word of `line` would not have fitted on the line above, going by the lines around. */
 function wasFull(lines: readonly Line[], at: number, above: Line, line: Line): boolean {
   const { start, end } = extentOf(above);
   const reach = end + roomFor(line);
-  const column = lines
-    .slice(Math.max(0, at - NEIGHBOURS), at + NEIGHBOURS)
-    .map(extentOf)
-    .filter((other) => Math.abs(other.start - start) < 0.15);
+  const column = columnAround(lines, at, above);
   return countOf(column, (other) => other.end > reach) <= column.length / 20 && end - start > 0.2;
+}
+
+/** Options may start with small letters. One ends where several more words would have fitted, as its own first line shows. */
+function leavesRoom(lines: readonly Line[], at: number, above: Line, line: Line): boolean {
+  const reach = extentOf(above).end + roomFor(line) + 0.1;
+  if (line.startsParagraph === false || above.opening) return false;
+  const earlier = lines[at - 2];
+  if (earlier && isWrapped(above))
+    return extentOf(earlier).end > reach && STARTS_SMALL.test(earlier.text) && !isWrapped(earlier);
+  return (
+    STARTS_SMALL.test(above.text) && countOf(columnAround(lines, at, above), ({ end }) => end > reach) > 1
+  );
 }
 
 /** Chinese characters are twice as wide as letters. */
@@ -76,6 +91,8 @@ const isPlain = ({ looks }: Line) => !/[^\0]/.test(looks);
 function differInLook(above: Line, line: Line): boolean {
   const [lookAbove, look] = [lookOf(above), lookOf(line)];
   if (STARTS_SMALL.test(line.text)) return Boolean(lookAbove & BOLD) && isPlain(line);
+  // A title or a foreign term may fill the next line, but seldom the whole of one before it.
+  if (sharedLook(above) & (ITALIC | UNDERLINE) && isPlain(line)) return true;
   return lookAbove !== look && Boolean(lookAbove || isPlain(above)) && Boolean(look || isPlain(line));
 }
 
@@ -198,7 +215,13 @@ export function printedTest(lines: readonly Line[]): WrapTest {
     )
       return false;
     const goesOn = isMidSentence(above, line) && !line.opening && !startsBareList(above, line, lines[at + 1]);
-    if (goesOn && above.text.length > 2 * SHORTEST_PRINTED && !line.startsParagraph) return true;
+    if (
+      goesOn &&
+      above.text.length > 2 * SHORTEST_PRINTED &&
+      !line.startsParagraph &&
+      !leavesRoom(lines, at, above, line)
+    )
+      return true;
     const { end } = extentOf(above);
     const reach = end + roomFor(line);
     const mayBeFull = goesOn || reach > LEAST_RIGHT || wrapsBetween(end - 0.05, reach) >= usual;

@@ -69,6 +69,7 @@ async function ignoreRepeated(lines: readonly Line[], each: Each): Promise<void>
       below.glue === '\n' &&
       Math.abs((below.fontSize ?? 0) - (line.fontSize ?? 0)) < 0.5 &&
       isAtTop(line) &&
+      depthOf(line) >= RIM &&
       !line.text.includes('\t')
     )
       runsOn.add(line);
@@ -134,6 +135,7 @@ async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void
 
   const placeOf = (line: Line) => `${Math.round(200 * topOf(line))} ${line.fontSize}`;
   const known = groupsOf(lines.filter(isIgnored), placeOf);
+  const unknown = groupsOf(loose, placeOf);
   const leads = groupsOf(
     loose.flatMap((line) => [...new Set(leadsOf(line))]),
     (lead) => lead,
@@ -145,11 +147,23 @@ async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void
       (lead) =>
         (leads.get(lead)?.length ?? 0) > Math.max(2, pages.length / 2) || (lead === 0 && isLoneNumber(line)),
     );
+  const apart = new Set(outermost);
+  const text = lines
+    .filter((line) => line.box && !isIgnored(line) && !apart.has(line))
+    .map(topOf)
+    .sort((a, b) => a - b);
+  // A cover or a large figure may reach further.
+  const few = Math.floor(pages.length / 5);
+  const isBeyondText = (line: Line) =>
+    topOf(line) < (text[few] ?? 0) - SHIFT || topOf(line) > (text.at(-1 - few) ?? 1) + SHIFT;
   await each(loose, (line) => {
     const size = (line.fontSize ?? 0) / usualSize;
     const isUnusual = shareOf(sizes, (other) => other === line.fontSize) < 0.1;
     const isSmallPrint = depthOf(line) < RIM && ((size < 0.9 && isUnusual) || line.text.includes('©'));
-    const isWhereOthersAre = (known.get(placeOf(line))?.length ?? 0) > Math.max(1, pages.length / 4);
+    const [heads = 0, others = 0] = [known, unknown].map((byPlace) => byPlace.get(placeOf(line))?.length);
+    // On pages with no head, the text itself starts there.
+    const isWhereOthersAre =
+      heads > Math.max(1, pages.length / 4) && (isUnusual || (isBeyondText(line) && others < heads / 2));
     const mayBeTitle = size > 1.15 && !isLoneNumber(line);
     if (!mayBeTitle && (isSmallPrint || isWhereOthersAre || isNumbered(line))) line.role = 'ignored';
   });
