@@ -19,6 +19,11 @@ import { blocksOfText } from '../text-files/text-reader';
 import { readBlocks } from '.';
 
 it.each([
+  [
+    'a source between the options and the key',
+    paper((metal, number) => `${ASKED(metal, number)}${number === 2 ? '\n(Finals 2008)' : ''}\nAnswer: B`),
+    READ.with(1, `${READ[1]} // (Finals 2008)`),
+  ],
   ['a 1 or 0 before each option', paper((metal) => `Which is ${metal}?\n0 wood\n1 ${metal}\n`), READ],
   [
     'a key that starts on the line of its label',

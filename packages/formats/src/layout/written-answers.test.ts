@@ -2,6 +2,7 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 
+import { each, METALS } from '../../testing/papers';
 import { brief, read } from '../../testing/reading';
 import { checkSoundness } from '../soundness';
 import { readBlocks } from '.';
@@ -85,8 +86,6 @@ it('reads one bank back from any way of setting its questions apart', async () =
 });
 
 const briefly = async (name, text) => (await read(name, text)).map(brief);
-const METALS = ['tin', 'iron', 'lead', 'zinc', 'gold', 'silver'];
-const each = (write) => METALS.map((metal, at) => write(metal, at + 1));
 const ANSWERED = each((metal) => `Why is ${metal} used? = It is cheap, as ${metal} goes.`);
 
 it('reads paragraphs over quotations, also where a question has two lines or only names a term', async () => {
@@ -262,4 +261,30 @@ it('keeps a list at the end of a labelled answer out of the next question', asyn
         `Why is ${metal} used? = It is cheap.\n\nOf ${metal} we make:\n\n- ${metal} pots\n- ${metal} pans`,
     ),
   );
+});
+
+it('finds the prompts that have lost their numbers but not their colour', async () => {
+  const blocks = METALS.flatMap((metal, at) => [
+    {
+      text: at < 4 ? `${at + 1}. Why is ${metal} used?` : `The uses of ${metal}`,
+      bold: true,
+      color: 'ff0000',
+    },
+    { text: AS_SOLD(metal) },
+  ]).map((run, at) => ({ kind: 'text', line: at + 1, runs: [{ kind: 'text', ...run }] }));
+  expect((await readBlocks({ blocks })).questions.map(brief)).toEqual([
+    ...ANSWERED.slice(0, 4),
+    ...METALS.slice(4).map((metal) => `The uses of ${metal} = ${AS_SOLD(metal)}`),
+  ]);
+});
+
+it('takes no run of further questions for the answer to the first', async () => {
+  const text = each((metal, number) => `**${number}. Why is ${metal} used?**\n${AS_SOLD(metal)}`);
+  text.push('**7. What is brass?**\nWhat is bronze?\nWhat is pewter?\nWhat is steel?\nAlloys of copper');
+  expect((await read('metals.md', text.join('\n'))).at(-1).problem).toEqual({ code: 'noAnswer' });
+});
+
+it('holds an answer that is the rest of a list of options', async () => {
+  const [{ problem }] = await read('metals.txt', 'Which is a metal?\nAnswer: oak\n.B : tin\n.C : ash');
+  expect(problem).toEqual({ code: 'noOptions' });
 });

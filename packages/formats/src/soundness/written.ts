@@ -12,6 +12,7 @@ const ASKS_WITH_NUMBER = /\n\**(\d{1,4})\\?[.)] [^\n]{8,300}[?？]\**\n/;
 const TASK =
   /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
 const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
+const LATER_OPTIONS = /\n\W{0,2}B ?[.:)].*\n+\W{0,2}C ?[.:)]/;
 const SHORTEST_ESSAY_TASK = 400;
 
 /** A short sentence that sets a task, with more below it. */
@@ -31,6 +32,10 @@ interface Written {
 }
 
 const listsOptions = ({ stem, answer }: Written) => /\n.+\n+./.test(answer) && PICKS_FROM_LIST.test(stem);
+
+/** The first option's letter was taken for the answer's label. */
+const startsAtSecondOption = ({ answer }: Written) =>
+  LATER_OPTIONS.test(answer) && !/^\W{0,2}A ?[.:)]/m.test(answer);
 
 /** What it leads up to was taken for something else. */
 const isCutShort = ({ answer }: Written) => /[:：]\**$/.test(answer);
@@ -71,6 +76,7 @@ const setsEssay = ({ stem, answer }: Written) =>
 /** Those `ofGuesses` count only where no label vouches for the answer. */
 const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGuesses?: boolean }[] = [
   { has: listsOptions, problem: { code: 'noOptions' }, ofGuesses: true },
+  { has: startsAtSecondOption, problem: { code: 'noOptions' } },
   { has: isTwoLists, problem: { code: 'secondQuestion' } },
   { has: isCutShort, problem: { code: 'unusual' }, ofGuesses: true },
   { has: asksOnlyBelow, problem: { code: 'taskAsAnswer' }, ofGuesses: true },

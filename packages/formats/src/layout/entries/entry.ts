@@ -61,6 +61,8 @@ export interface Entry {
 const KIND_TAG = /^[(（[【]\s*([^()（）[\]【】]{2,24}?)\s*[)）\]】]\s*/;
 
 const WIDE = /[\u2e80-\ud7af]/;
+/** Such as `(Finals 2008)`. */
+const SOURCE = /^[([][^()[\]]{0,40}\b(?:19|20)\d\d\b[^()[\]]{0,20}[)\]]$/;
 const LINK = /^(?:\[[^\]]*\]\(|https?:\/\/)\S*$/;
 
 export function valueOf(line: Line): Line {
@@ -96,7 +98,8 @@ function ownLineCount({ head, lines }: Option, others: readonly Option[]): numbe
     const above = lines[at - 1];
     if (!above || isWrapped(line) || line.said === 'text' || (at === 1 && !above.text)) return false;
     if (line.form || isPictureOnly(line)) return !othersHave((other) => other.form ?? isPictureOnly(other));
-    if ((isAside(line) && !head.margin.includes('>')) || LINK.test(line.text)) return true;
+    if ((isAside(line) && !head.margin.includes('>')) || LINK.test(line.text) || SOURCE.test(line.text))
+      return true;
     if (line.glue === '\n\n') return at >= Math.min(...others.map((other) => other.lines.length));
     const goesOn =
       /^[\p{Ll}(]/u.test(line.text) ||

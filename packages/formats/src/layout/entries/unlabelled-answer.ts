@@ -6,6 +6,7 @@ import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
 import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
+import { countOf } from '../tally';
 import type { AnswerHabits } from './answer-habits';
 import { type Entry, isPictureOnly, textOf } from './entry';
 import { partedInside } from './same-line';
@@ -34,10 +35,16 @@ const isShown = (line: Line) => line.form ?? isPictureOnly(line);
 function styledLength(paragraphs: readonly Paragraph[], style: Style | undefined): number {
   if (!style || !isTypographic(style)) return 0;
   const mayGoOn = isEmphasized(style) || 'quote' in style;
+  const letters = new Set(
+    paragraphs.flatMap((each) =>
+      each.first.opening?.kind === 'letter' && !hasStyle(each, style) ? each.first.opening.written : [],
+    ),
+  );
+  const isAnsweredBelow = ({ opening }: Line) => opening?.kind === 'letter' && letters.has(opening.written);
   const startsAnswer = ({ first, text, above }: Paragraph) =>
     above &&
     (!mayGoOn ||
-      (first.opening && !asks(restOf(first))) ||
+      (first.opening && !asks(restOf(first)) && !isAnsweredBelow(first)) ||
       isSubheading(text) ||
       (endsInQuestion(above.text) && !asks(text)));
   return Math.max(
@@ -80,7 +87,10 @@ function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boole
   if (!first || !/[\p{L}\d\ufffc]/u.test(text) || /_{3}/.test(text.slice(0, 200))) return true;
   const opening = restOf(first);
   if (HINT.test(opening) || (hasGap(question) && text.length > 80)) return true;
-  if (answer.every((line) => endsInQuestion(line.text))) return true;
+  // An answer may have a list of things to ask oneself.
+  const asking = answer.filter((line) => endsInQuestion(line.text));
+  if (asking.length === answer.length || countOf(asking, ({ list }) => !list) > 0.6 * answer.length)
+    return true;
   if (isSetApart || first.opening?.kind === 'bullet') return false;
   return (
     asks(opening) ||

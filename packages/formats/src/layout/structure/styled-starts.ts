@@ -1,5 +1,6 @@
 // Finds the questions that only their style shows. Those that plainly are questions teach the style, and it finds the rest.
 import { asksAnywhere, isSubheading } from '../asking';
+import { TASK_WORD } from '../asking-words';
 import { asks, endsInQuestion, endsSentence, isLoose, type Line, numberOf, restOf } from '../lines/line';
 import type { Each } from '../pace';
 import { addLine, type Paragraph } from '../paragraphs';
@@ -113,9 +114,14 @@ export async function findStyledStarts(lines: readonly Line[], each: Each): Prom
   if (await takeTurns(paragraphs, new Set(examples.map(({ question }) => question)), style, each)) {
     if (!isTypographic(style) || shareOf(sampleOf(starts), (paragraph) => hasStyle(paragraph, style)) < 0.5)
       return false;
-    // One may have lost its number.
+    // Some may have lost their numbers. Bold alone is also the type of subheadings, so it needs more.
+    const isDistinct = Boolean(style.color) && Boolean(style.bold ?? style.size);
     await each(stems, (stem, at) => {
-      if (endsInQuestion(wordsOf(...stem)) && asksAnywhere(wordsOf(...(stems[at - 1] ?? [])))) start(stem);
+      const words = wordsOf(...stem);
+      const isCounted = numberOf(stem[0]?.first) && asksAnywhere(words);
+      const isAsking = endsInQuestion(words) || (isEmphasized(style) && (isCounted || TASK_WORD.test(words)));
+      const isAfterAnswer = asksAnywhere(wordsOf(...(stems[at - 1] ?? [])));
+      if ((isAsking && isAfterAnswer) || isDistinct) start(stem);
     });
     return true;
   }
