@@ -1,6 +1,6 @@
 // Undoes a page's columns. Options set side by side leave a gutter too, so the order of painting is asked as
 // well: columns are painted one after the other, and rows from side to side.
-import { boundsOf, overlapY, widthOf } from './boxes';
+import { boundsOf, heightOf, overlapY, widthOf } from './boxes';
 import { type Phrase, shareLine } from './phrases';
 import { ONLY_LABEL, STARTS_WITH_LABEL, WORD, wordsOf } from './pieces';
 import { RIGHT_TO_LEFT } from './spacing';
@@ -14,6 +14,7 @@ const HANGING = 3.5;
 const GOES_ON = /^(?:[(（]?[B-Hb-h][.)）．、]|[)）])/;
 const STARTS_AFRESH = /^(?:[(（]?[Aa][.)）．、]|\D{0,12}\d+[.)．、:]\s*\D)/;
 const NUMBERED_KEY = /^\d+[.)．、] ?\p{L}/u;
+const TITLE = /^\p{L}{0,12} ?\d+(?:[.):]|$)/u;
 const NUMBERED = /^\D{0,12}\d+[.)．、:]\s*\D.{5}/;
 
 /** A stretch of the page from one phrase that crosses the gutter to the next. With one part, it has no columns. */
@@ -99,12 +100,27 @@ function confidence(phrases: Phrase[], gutter: number): number {
   return fewest >= 5 && sides.every(standsAlone) ? 0.5 : 0;
 }
 
-/** A narrow column of numbered boxes, as Moodle prints, heads the questions beside it. */
-function inOrder(first: Phrase[], second: Phrase[]): Band {
-  const heads = first.filter(
-    (phrase, at) => phrase.top - (first[at - 1]?.bottom ?? -Infinity) > phrase.size && /\d/.test(phrase.text),
+/** Notes that were typed onto the page are few and far between, where a short column has its lines at the top. */
+function areNotes(side: Phrase[], text: Phrase[]): boolean {
+  const [filled = 0, all = 0] = [side, text].map((part) =>
+    part.reduce((sum, phrase) => sum + heightOf(phrase), 0),
   );
-  if (heads.length === 0 || widthOf(boundsOf(first)) > widthOf(boundsOf(second)) / 3) return [first, second];
+  return (
+    filled < all / 4 &&
+    boundsOf(side).bottom - boundsOf(text).top > 4 * filled &&
+    !side.some(({ text }) => STARTS_WITH_LABEL.test(text))
+  );
+}
+
+/** A narrow column of numbered boxes, as Moodle prints, heads the questions beside it. Notes follow theirs. */
+function inOrder(first: Phrase[], second: Phrase[]): Band {
+  const isNarrow = widthOf(boundsOf(first)) <= widthOf(boundsOf(second)) / 3;
+  const heads = first.filter(
+    (phrase, at) =>
+      phrase.top - (first[at - 1]?.bottom ?? -Infinity) > phrase.size &&
+      (isNarrow ? /\d/ : TITLE).test(phrase.text),
+  );
+  if (heads.length === 0 || !(isNarrow || areNotes(second, first))) return [first, second];
   const tops = [-Infinity, ...heads.map(({ top, size }) => top - size)];
   return tops.flatMap((from, at) =>
     [first, second].map((column) =>

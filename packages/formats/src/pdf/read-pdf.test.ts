@@ -321,6 +321,23 @@ describe('a page', () => {
     ]);
   });
 
+  it('has notes that were typed beside its questions', async () => {
+    const tops = [100, 200, 300];
+    const questions = tops.map((top, at) =>
+      text(60, top, `${at + 1}. Which planet is it?\nIt is round.\nIt is far.\nIt is cold.`),
+    );
+    const { blocks } = await readPages([
+      ...questions,
+      text(400, 110, 'Surely Neptune'),
+      text(400, 210, 'Surely Uranus'),
+    ]);
+    expect(blocks.slice(3, 6).map(({ runs }) => runs[0].text)).toEqual([
+      'It is cold.',
+      'Surely Neptune',
+      '2. Which planet is it?',
+    ]);
+  });
+
   it('has its key in the column beside its last question', async () => {
     const left = ['Largest', 'Reddest', 'Hottest'].map(
       (stem, at) => `${at + 1}. ${stem} of the planets that we know of?\nA. Mars\nB. Venus`,
