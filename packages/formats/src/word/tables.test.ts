@@ -127,6 +127,20 @@ it('keeps a table that compares things as the answer to the line above it', asyn
   expect((await read(body))[0]).toContain('How do they differ? = | MAR | VEN | JUP |');
 });
 
+it('keeps an example table in an answer, among questions that stand outside tables', async () => {
+  const example = table(
+    ['', 'R', 'W', 'X', ''],
+    ['Owner', '1', '1', '', '4 + 2 = 6'],
+    ['Group', '1', '', '', '4'],
+    ['Others', '', '', '', '0'],
+  );
+  const asked = each((number, stem, key) => paragraphs(`${number}. ${stem}\nAnswer: ${PLANETS[key]}`));
+  const found = await read(
+    asked.join('') + paragraphs('It is known.\nSome have read of it.\nHere they are.') + example,
+  );
+  expect(found).toHaveLength(5);
+});
+
 it('takes all of a cell for a written answer', async () => {
   const answerOf = (key) =>
     paragraphs(`It is ${PLANETS[key]}.\n\n${PLANETS[key]} is far.\nFew go to ${PLANETS[key]}.`);

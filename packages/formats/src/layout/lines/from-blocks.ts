@@ -29,6 +29,7 @@ class LineReader {
   /** The blocks before this one were taken with an earlier one. */
   private next = 0;
   private hasMoreFences = true;
+  private asking: number | undefined;
 
   constructor(
     private readonly blocks: readonly Block[],
@@ -64,8 +65,15 @@ class LineReader {
     const place = this.lineOf(styled(''), block);
     // What is indented under a list item belongs to it.
     const isInItem = /^ {2}/.test(sourceOf(block)) && !underKeyHeading;
+    const askedOutside = (this.asking ??= countOf(this.blocks, (each) => endsInQuestion(sourceOf(each))));
     const isAskedFor = this.lines.slice(-3).some(({ text }) => endsInQuestion(text));
-    const lines = this.tables.linesOf(rows, place, { underKeyHeading, followedBy, isInItem, isAskedFor });
+    const lines = this.tables.linesOf(rows, place, {
+      underKeyHeading,
+      followedBy,
+      isInItem,
+      isAskedFor,
+      askedOutside,
+    });
     // Each question may have a table to itself.
     if (lines[0] && block.kind === 'table' && this.blocks[next - 2]?.kind === 'table') lines[0].glue = '\n\n';
     for (const line of lines) this.lines.push(line);

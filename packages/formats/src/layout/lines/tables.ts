@@ -20,9 +20,12 @@ interface Surroundings {
   isInItem: boolean;
   /** One of the lines just above asks something. */
   isAskedFor: boolean;
+  /** How many lines of the file ask something outside its tables. */
+  askedOutside: number;
 }
 
 const KEY = /^\(?(?:[A-HА-Е](?:[,; ]{0,2}[A-HА-Е]){0,7}|[a-hа-е]|[①-⑤√×✓✗对错TFX*])[.)]?$/;
+const SENTENCE = /(?:\S+ ){4}\S|\p{Lo}{8}/u;
 const NUMBERED = /^(?:\d|\D{1,9}\d+(?:$|[.):、]))/;
 const NUMBER_AND_KEY = /^\d{1,4}\W{0,3}[A-H]{1,8}$/i;
 
@@ -55,6 +58,16 @@ const namesQuestions = (rows: Cell[][]) =>
     .flat()
     .some((cell) => /question|answer/.test(fieldNamed(textOf(cell).toLowerCase()) ?? '')) ||
   shareOf(rows, (row) => row.some((cell) => asks(textOf(cell)))) > 0.3;
+
+/** Among questions that stand outside tables, a table has its own only if they are sentences at least. */
+function isPartOfAnswer(
+  rows: Cell[][],
+  roles: ColumnRole[],
+  { isAskedFor, askedOutside }: Surroundings,
+): boolean {
+  const hasSentences = shareOf(rows, (row) => SENTENCE.test(textOf(row[roles.indexOf('stem')] ?? []))) > 0.5;
+  return !namesQuestions(rows) && (isAskedFor || (askedOutside >= rows.length && !hasSentences));
+}
 
 function laysOutQuestions(rows: Cell[][], { underKeyHeading, followedBy }: Surroundings): boolean {
   // A written answer may be a table too.
@@ -144,8 +157,8 @@ export class TableReader {
     const boxed = withMarksAsBoxes(rows);
     if (boxed) return boxed.flatMap(cellsAsLines);
 
-    const isAnswer = surroundings.isAskedFor && !namesQuestions(sample);
-    const columns = surroundings.isInItem || isAnswer ? undefined : columnsOfQuestions(rows);
+    const found = surroundings.isInItem ? undefined : columnsOfQuestions(rows);
+    const columns = found && isPartOfAnswer(sample, found.roles, surroundings) ? undefined : found;
     const goesOn = place.page === this.lastPage + 1 && rows[0]?.length === this.roles.length;
     this.roles = columns?.roles ?? this.roles;
     if (columns || goesOn) {
