@@ -26,6 +26,7 @@ import { areVerdicts, initialsOf } from './verdicts';
 
 const MAY_LIST_OPTIONS = /\n.*\n|\bB[.)．、]/s;
 const NUMBERED_GAP = /(?<!_)_{2,20}\(?\d{1,2}\)?_{2,20}/g;
+const BRACKET_GAP = /（\s*）/g;
 const NAMED_GAP = /\[blank_?\d*\]|\{\{?blank_?\d*\}\}?|(?<=^|\s)\{\d\}|(?<=[\u3400-\u9fff，])\(\s*\)/gi;
 
 /** An exam site has only a key in the answer's column, and so puts a written answer beside it. */
@@ -130,9 +131,18 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
       typedChoice(toMarkdown(stem), toMarkdown(answer));
     if (typed) return { content: typed };
 
+    // Several answers to a paper's one bracket were its right options, and are all needed.
+    const areAllNeeded =
+      !kind && (literalItems(answer)?.length ?? 0) > 1 && stem.match(BRACKET_GAP)?.length === 1;
     answer = spelledOut(answer, kind);
     const gapped = (kind === 'blank' ? stem.replace(NAMED_GAP, '___') : stem).replace(NUMBERED_GAP, '___');
-    const attempted = withoutOptions({ stem: gapped, answer, kind, toMarkdown, toPlain });
+    const attempted = withoutOptions({
+      stem: gapped,
+      answer,
+      kind: areAllNeeded ? 'open' : kind,
+      toMarkdown,
+      toPlain,
+    });
     const isKey = /^[A-H]$/.test(answer) || (digitsAreKeys && /^[0-2]$/.test(answer) && !asks(stem));
     const lostItsOptions =
       kind === undefined && attempted.content.type !== 'choice' && answersAreKeys && isKey;

@@ -14,7 +14,9 @@ import { tablesIn } from './tables-in-sheet';
 import { asTypedList } from './typed-sheet';
 
 const HEAD_LENGTH = 8_000;
-const FEWEST_OWN_DELIMITERS = 3;
+const FEWEST_OWN_DELIMITERS = 2;
+/** Not one of the pairs that Markdown puts around words. */
+const DOUBLED_SIGN = /^([\\|;#@&^%])\1+$/;
 const SHEET = /^([ct]sv|xls)$/;
 const LIST_LINE = /^\s*(?:[(*]?[Bb][.)．、]|(?:answer|答案) ?[:：]|- \[[ x]\])/im;
 /** Word puts a tab after each number and letter of a list. */
@@ -36,16 +38,17 @@ function hasManyCells(head: string, delimiter: string): boolean {
   );
 }
 
-/** Unusual signs also stand in formulas and addresses, so they count only if they give a header or options. */
+/** Unusual signs also stand in formulas and addresses, so they count only with a header, options or cards of one shape. */
 function ownDelimiterOf(head: string): string | undefined {
   const own = ownSeparatorOf(head.split('\n').filter(Boolean), FEWEST_OWN_DELIMITERS);
   if (!own) return undefined;
   const rows = roughRowsOf(head, own);
   const { roles } = tableOf(rows);
-  const isEven = shareOf(rows, ({ cells }) => cells.length === roles.length) >= 0.7;
-  return namedHeaderIndex(rows) >= 0 || hasKeyedOptions(roles) || (isEven && roles.includes('option'))
-    ? own
-    : undefined;
+  const evenness = shareOf(rows, ({ cells }) => cells.length === roles.length);
+  const fits = roles.includes('option')
+    ? evenness >= 0.7 || hasKeyedOptions(roles)
+    : evenness >= 0.9 && rows.length > 4 && DOUBLED_SIGN.test(own.trim());
+  return fits || namedHeaderIndex(rows) >= 0 ? own : undefined;
 }
 
 async function formOf(text: string, extension: string) {

@@ -207,6 +207,27 @@ it.each(['Options', 'Source'])('holds a row whose options cannot be told apart, 
   expect(await offered(csv)).toEqual(['Salt? = NaCl']);
 });
 
+it('holds a question that has another answer in each of its rows', async () => {
+  expect(await offered(rowsOf((q) => q.options.map((option) => `${q.stem},${option}`)))).toEqual([]);
+});
+
+it('needs every answer of a list that fills one bracket', async () => {
+  expect(await offered(`两种气体是（ ）。,"['氖', '氩']"`.concat('\n盐是（ ）。,氯化钠'))).toEqual([
+    '两种气体是（ ）。 = 氖\n氩',
+    '盐是___。 {氯化钠}',
+  ]);
+});
+
+it('leaves a sign that ends every option with its option', async () => {
+  const csv = csvOf('Question,Options,Answer', (q) => [q.stem, `Up ${q.at}%;Up 20%;Up 30%;Up 40%`, q.letter]);
+  expect((await offered(csv))[0]).toBe(`${BANK[0].stem} [Up 0% / *Up 20% / Up 30% / Up 40%]`);
+});
+
+it('parts cards at a doubled sign', async () => {
+  const text = rowsOf((q) => [q.stem, q.right, `Any book will tell you that it is ${q.right}.`].join('\\\\'));
+  expect(withoutExplanations(await briefly('bank.txt', text))).toEqual(AS_CARDS);
+});
+
 it('holds all keys where they run from B to E', async () => {
   expect(await offered(keyedBy((q) => 'BCDEE'[q.at % 5]).concat('\nLast?,w,x,y,z,E'))).toEqual([]);
 });

@@ -7,7 +7,7 @@ import { fieldNamed } from '../layout/words';
 import { hasKeyedOptions, tableOf } from './columns';
 import { labelled } from './labels';
 import { asks, shapeOf } from './layout/profile';
-import type { Row } from './table';
+import type { Row, Table } from './table';
 
 const LINES = { fewest: 4, most: 16 };
 const FEWEST_RECORDS = 4;
@@ -75,20 +75,29 @@ function recordsIn(blocks: Row[], length: number): Row[] | undefined {
   return records;
 }
 
-/** The number of lines to a question, in a text that has no labels. Labelled questions may differ in shape. */
-export async function recordLengthOf(head: string): Promise<number | undefined> {
-  const blocks = await blocksOf(head);
-  const lines = blocks.flatMap(({ cells }) => cells);
-  const { value, share } = commonest(blocks.slice(1, -1).map(({ cells }) => cells.length));
-  if (shareOf(lines, isLabelled) >= 0.02) return undefined;
-  const length = blocks.length > FEWEST_RECORDS ? share === 1 && value : periodOf(lines);
-  return length && length >= LINES.fewest && length <= LINES.most ? length : undefined;
-}
-
-/** Nothing unless the lines show options and a key. */
-export async function tableOfLineRecords(text: string, length: number, checkpoint?: Checkpoint) {
-  const records = recordsIn(await blocksOf(text, checkpoint), length) ?? [];
+function keyedTableOf(blocks: Row[], length: number): Table | undefined {
+  const records = recordsIn(blocks, length) ?? [];
   const table =
     records.length >= FEWEST_RECORDS ? tableOf(records, { header: -1, width: length }) : undefined;
   return table && hasKeyedOptions(table.roles) ? table : undefined;
 }
+
+/** The number of lines to a question, where they show options and a key. Labelled questions may differ in shape. */
+export async function recordLengthOf(head: string): Promise<number | undefined> {
+  const blocks = await blocksOf(head);
+  const lines = blocks.flatMap(({ cells }) => cells);
+  const { value, share } = commonest(blocks.slice(1, -1).map(({ cells }) => cells.length));
+  const [last] = blocks.slice(-1);
+  if (!last || shareOf(lines, isLabelled) >= 0.02) return undefined;
+  const length = blocks.length > FEWEST_RECORDS ? share === 1 && value : periodOf(lines);
+  if (!length || length < LINES.fewest || length > LINES.most) return undefined;
+  // The head may end inside a question.
+  for (let end = last.cells.length; end >= Math.max(0, last.cells.length - length); end--)
+    if (keyedTableOf([...blocks.slice(0, -1), { ...last, cells: last.cells.slice(0, end) }], length))
+      return length;
+  return undefined;
+}
+
+/** Nothing if the text does not go on as it began. */
+export const tableOfLineRecords = async (text: string, length: number, checkpoint?: Checkpoint) =>
+  keyedTableOf(await blocksOf(text, checkpoint), length);

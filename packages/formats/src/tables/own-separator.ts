@@ -3,6 +3,8 @@ import { commonest, countOf, shareOf } from '../layout/tally';
 
 /** Not those of a sentence, of a gap or of bold text. */
 const SIGNS = /(?!\*\*(?!\*))[|;；#$@&^~*/\\%§¬•·=+<>`:-]+| {3,}|\t/g;
+/** As in `5%;10%` and `<b>|<i>`. */
+const WITH_PART_OF_A_TEXT = /^(?=.*[;；|#])(?=.*[$%<>=+/:`-])/;
 const LOOKED_AT = { texts: 100, characters: 2_000 };
 
 /** The signs that each text has at least `fewest` times. Dates, formulas and addresses are no lists. */
@@ -14,7 +16,7 @@ export function ownSeparatorOf(texts: readonly string[], fewest: number): string
   const hasWords = shareOf(sample, (text) => /\p{L}/u.test(text) && !text.includes('://')) > 0.5;
   const areFormulas =
     /^[$\\^~=+-]/.test(sign ?? '') && shareOf(sample, (text) => /\\[a-z]{3,}[{ ]|^\$/.test(text)) > 0.2;
-  if (!sign || !recurs || !hasWords || areFormulas) return undefined;
+  if (!sign || WITH_PART_OF_A_TEXT.test(sign) || !recurs || !hasWords || areFormulas) return undefined;
   // A dash with a space on each side is not the one in "well-known".
   return shareOf(sample, (text) => text.includes(` ${sign} `)) >= 0.8 && sign.trim() ? ` ${sign} ` : sign;
 }

@@ -152,7 +152,7 @@ export function findRoles(rows: Row[], names: string[], width: number): ColumnRo
   const columns = Array.from({ length: width }, (_, index) => profileOf(sample, index, names[index]));
   const series = assignSeries(columns);
   assignNamed(columns);
-  const isRowPerOption = series.length === 0 && findRowPerOption(columns);
+  const isRowPerOption = series.length === 0 && findRowPerOption(columns, sample);
   if (!has(columns, 'stem')) findStem(columns);
   if (!has(columns, 'option', 'blank')) {
     const named = columns.filter((column) => !column.role && column.named === 'option');

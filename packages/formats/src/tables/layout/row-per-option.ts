@@ -1,18 +1,19 @@
 // Finds the columns of a table in which each option has a row of its own.
 import { shareOf } from '../../layout/tally';
 import { withoutLabels } from '../labels';
-import { correctMarksAmong, isStarred } from '../marks';
+import { correctMarksAmong, isStarred, keyLookOf } from '../marks';
 import { markedList } from '../option-lists';
+import type { Row } from '../table';
 import { flagColumns } from './flags';
 import { fitAsKey } from './keys';
-import { assign, isGrouping, unassigned, withRole, type Column } from './profile';
+import { assign, has, isGrouping, unassigned, withRole, type Column } from './profile';
 
 /** The rows at which a new question starts, where its options go down the rows. */
 const startsOf = ({ cells }: Column) =>
   cells.flatMap((cell, row) => (cell && cell !== cells[row - 1] ? [row] : []));
 
 /** A question that stays the same, or is left empty, over a few rows, beside a column that changes in each. */
-export function findRowPerOption(columns: Column[]): boolean {
+export function findRowPerOption(columns: Column[], sample: Row[]): boolean {
   const spansRows = (column: Column) => {
     const rowsEach = column.cells.length / startsOf(column).length;
     return rowsEach >= 1.9 && rowsEach <= 9;
@@ -47,7 +48,15 @@ export function findRowPerOption(columns: Column[]): boolean {
   );
   const keyed = open.filter((column) => column !== option && spansRows(column));
   const key = keyed.find((column) => !column.counts && fitAsKey(column, options).share >= 0.7);
-  if (!mark && !key && option.named !== 'option' && !option.filled.some(isStarred)) return false;
+  const looks = starts.map((start, nth) =>
+    sample.slice(start, starts[nth + 1]).map(({ styles }) => styles?.[option.index]),
+  );
+  const isKeyed = mark || key || option.filled.some(isStarred) || keyLookOf(looks);
+  // One question does not have several answers, each of them right, unless the header says so.
+  const areOptions = option.named
+    ? option.named === 'option'
+    : stem.asks >= 0.5 && stem.repeats >= 0.4 && option.index > stem.index && !has(columns, 'answer');
+  if (!isKeyed && !areOptions) return false;
   // Another "answer" that changes with each row is the option's own letter or number.
   assign(
     withRole(columns, 'answer').filter((column) => !keyed.includes(column)),

@@ -64,6 +64,18 @@ it('takes the key from the look of a cell, where each line of a paper has a row'
   expect(read.slice(0, 2)).toEqual(['Is 1 odd? [*Yes / No]', 'Is 2 odd? [Yes / *No]']);
 });
 
+it('takes the key from the look of a cell, where each option has a row beside its question', async () => {
+  const rowOf = (number, option, isKey) =>
+    `<row>${text(`${number} is`)}<c t="inlineStr"><is><r><rPr>${isKey ? '<b/>' : ''}</rPr><t>${option}</t></r></is></c></row>`;
+  const rows = [1, 2, 3, 4].flatMap((number) =>
+    ['even', 'odd', `over ${number}`].map((option, at) => rowOf(number, option, at === number % 2)),
+  );
+  expect((await briefly('bank.xlsx', withSheet(HEADER + rows.join('')))).slice(0, 2)).toEqual([
+    '1 is [even / *odd / over 1]',
+    '2 is [*even / odd / over 2]',
+  ]);
+});
+
 it('leaves out words that were struck out and replaced', async () => {
   const run = (words, look = '') => `<r><rPr>${look}</rPr><t>${words}</t></r>`;
   const cell = (...runs) => `<c t="inlineStr"><is>${runs.join('')}</is></c>`;
