@@ -17,7 +17,8 @@ function mainLookOf(line: Line): number {
 }
 
 /** The top of a page shows no gap, but a line there that leads up to an answer has lost one. */
-const mayHaveGap = (line: Line, above?: Line) => !above || (line.page !== above.page && /[?？:：]$/.test(line.text));
+const mayHaveGap = (line: Line, above?: Line) =>
+  !above || (line.page !== above.page && /[?？:：]$/.test(line.text));
 
 type Measure = (line: Line, above?: Line) => number | boolean;
 
@@ -34,10 +35,12 @@ const TYPE = {
   size: ({ fontSize = 0 }) => 1.2 * fontSize,
 } satisfies Record<string, Measure>;
 const PLACE = {
-  indent: ({ box, margin, depth = -1 }) => (box ? 70 * box.left : margin.replaceAll('\t', '  ').length / 2 + depth + 1),
+  indent: ({ box, margin, depth = -1 }) =>
+    box ? 70 * box.left : margin.replaceAll('\t', '  ').length / 2 + depth + 1,
   gap: (line, above) => line.glue === '\n\n' || mayHaveGap(line, above),
   /** A rule, or more than one empty line. */
-  break: (line, above) => !above || above.form === 'rule' || (!line.box && line.line - (above.lastLine ?? above.line) > 2),
+  break: (line, above) =>
+    !above || above.form === 'rule' || (!line.box && line.line - (above.lastLine ?? above.line) > 2),
   bullet: ({ opening }) => opening?.kind === 'bullet',
 } satisfies Record<string, Measure>;
 type Aspect = keyof typeof TYPE | keyof typeof PLACE;
@@ -59,7 +62,9 @@ export const isEmphasized = (style: Style): boolean =>
   aspectsOf(style).some((aspect) => aspect in TYPE && style[aspect]);
 
 /** What most questions have and the paragraphs under them lack: their type, or failing that their place. */
-export function questionStyleOf(all: readonly { question: Paragraph; below: Paragraph }[]): Style | undefined {
+export function questionStyleOf(
+  all: readonly { question: Paragraph; below: Paragraph }[],
+): Style | undefined {
   if (all.length < FEWEST_PAIRS) return undefined;
   const pairs = sampleOf(all);
   const telling = (aspect: Aspect): Style[] => {

@@ -149,8 +149,13 @@ function markTitlesAbove(lines: readonly Line[], at: number, start: Line, preced
     )
       return;
     // The line under a question or an empty label is its stem or its answer.
-    const opensSection = numberOf(start)?.value === 1 && numberOf(line)?.name && precedents.families.has(familyOf(line));
-    if ((above?.role === 'question' && !opensSection) || (above && (above.field || above.list) && !restOf(above))) return;
+    const opensSection =
+      numberOf(start)?.value === 1 && numberOf(line)?.name && precedents.families.has(familyOf(line));
+    if (
+      (above?.role === 'question' && !opensSection) ||
+      (above && (above.field || above.list) && !restOf(above))
+    )
+      return;
     if (above?.role === 'text' && /[:：]$/.test(above.text) && !line.heading) return;
     const introducesSection =
       end === at &&
