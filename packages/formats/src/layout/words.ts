@@ -100,10 +100,13 @@ export const CHAPTER_AFTER_NUMBER =
 
 export const CONTENTS = whole('(?:table of )?contents|inhalt|sommaire|índice|содержание|目录');
 
+/** Not a database's key, nor "Key features". */
+const KEY =
+  '(?<!(?:primary|foreign|candidate|super|composite|unique|public|private|secret|api|ssh) )keys?(?! (?:point|feature|concept|difference|term|takeaway|word|component|characteristic))';
 /** Somewhere in the heading of a key. */
 export const KEY_WORD = within(
-  `(?:^|[^a-z])(?:${ANSWER_NOUN}|keys?|solutions|lösungen|soluciones|solucionario|soluzioni|corrigé|odpowiedzi)(?![a-z])`,
-  'ключи?(?![а-я])|anahtar|klucz',
+  `(?:^|[^a-z])(?:${ANSWER_NOUN}|${KEY}|solutions|lösungen|soluciones|solucionario|soluzioni|corrigé|odpowiedzi)(?![a-z])`,
+  '(?<!н[ыи][йе] )ключи?(?![а-я])|anahtar|klucz',
 );
 /** What is written in a key for a question that was withdrawn. */
 export const WITHDRAWN = 'anulad[ao]|nula|void|deleted|[*?]';

@@ -288,3 +288,21 @@ it('holds an answer that is the rest of a list of options', async () => {
   const [{ problem }] = await read('metals.txt', 'Which is a metal?\nAnswer: oak\n.B : tin\n.C : ash');
   expect(problem).toEqual({ code: 'noOptions' });
 });
+
+it('holds answers that are all lists of one length, as options are', async () => {
+  const asked = (metal, number) =>
+    `Q.${number} Which is like ${metal}?\nAns 1. ${metal} ore\n2. ${metal} rust\n3. ${metal} dust`;
+  const text = [...each(asked), ...each((metal, number) => asked(`old ${metal}`, number + 6))].join('\n');
+  expect(new Set((await read('metals.txt', text)).map(({ problem }) => problem?.code))).toEqual(
+    new Set(['noOptions']),
+  );
+});
+
+it('takes no line about a primary key for the heading of a key', async () => {
+  const answerOf = (metal) =>
+    `${AS_SOLD(metal)}${metal === 'lead' ? '\nIts PRIMARY KEY (id)\nis its number.' : ''}`;
+  const text = each((metal, number) => `${number}. Why is ${metal} used?\n${answerOf(metal)}`).join('\n');
+  expect(await briefly('metals.txt', text)).toEqual(
+    each((metal) => `Why is ${metal} used? = ${answerOf(metal)}`),
+  );
+});

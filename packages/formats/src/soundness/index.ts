@@ -11,7 +11,7 @@ import { suspicionFor } from './health';
 import { choiceNormsOf, lostOptionsOf } from './lost-options';
 import { oddityTestFor } from './oddities';
 import { misreadingIn, missingPartOf, repeatedAnswerIn, writtenAnswerOf } from './signs';
-import { doubtAbout } from './written';
+import { doubtAbout, optionListTestFor } from './written';
 
 export interface SoundnessOptions {
   /** The file had pictures, whether or not they could be read. */
@@ -71,6 +71,8 @@ export async function checkSoundness(
     );
     const isCut = !inCells && drafts.some(({ lastLine }) => lastLine);
     if (isCut) {
+      const listsOptions = optionListTestFor(sampleOf(drafts));
+      await hold((found) => !found.problem && listsOptions(found) && { code: 'noOptions' });
       await hold(({ problem }, at) => !problem && miscountAt(drafts, at));
       const isOdd = oddityTestFor(drafts);
       await hold(({ problem }, at) => !problem && isOdd(at) && { code: 'unusual' });

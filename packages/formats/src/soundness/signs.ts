@@ -21,6 +21,7 @@ const LABELLED_KEY =
 const MAY_STATE_KEY = /[:：】\]]\s{0,9}[(（]?(?:[A-H]{1,8}\b|true|false|[正错对√×])/i;
 const NUMBERED_LINE = /\n\s*(?:\p{L}{1,10} ?)?(\d{1,4})\\?\s?[.．、:)]\s*\D/gu;
 const ASKED_WITH_OPTIONS = /[?？_)）][.。*]{0,3}\n{1,2}\(?A[.．、)）]/g;
+const ASKED_WITH_BARE_OPTIONS = /^[^\n]{10,300}[?？]\\?\*?(?:\n+[^\n.。:：]{1,60}(?=\n|$)){3}/;
 const CITES_OPTIONS = /^(?:[A-H][.．、)] ?)?(?:(?:all|none|both) of the(?:se| above)|以上.{1,8})[.。]?$/i;
 const STARRED_ITEM = /(?:^- |•)[^•*\n]{1,300} \\?\* *$/gm;
 /** A picture, or a character of a font's own. */
@@ -143,6 +144,8 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     question.explanation.includes('\n') &&
     (prose(question.explanation).match(ASKED_WITH_OPTIONS)?.length ?? 0) > 1
   )
+    return { code: 'secondQuestion' };
+  if (options.length > 0 && ASKED_WITH_BARE_OPTIONS.test(question.explanation))
     return { code: 'secondQuestion' };
   if (options.length > 0 && holdsNextQuestion(stem, reference) && /[?？]/.test(stem) && listsOptions(stem, 3))
     return { code: 'secondQuestion' };

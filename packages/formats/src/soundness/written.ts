@@ -3,6 +3,7 @@ import type { ImportProblem } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
 import { ASKING_WORD, PICKS_FROM_LIST, TASK_WORD } from '../layout/asking-words';
+import { commonest } from '../layout/tally';
 import { asks, LEADS_UP, readsAsQuestion, sentencesOf } from './asking';
 import { prose } from './signs';
 
@@ -13,6 +14,8 @@ const TASK =
   /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
 const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
 const LATER_OPTIONS = /\n\W{0,2}B ?[.:)].*\n+\W{0,2}C ?[.:)]/;
+const LONGEST_OPTION = 150;
+const FEWEST_LISTS = 8;
 const SHORTEST_ESSAY_TASK = 400;
 
 /** A short sentence that sets a task, with more below it. */
@@ -85,6 +88,20 @@ const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGue
   { has: holdsUnnumbered, problem: { code: 'secondQuestion' }, ofGuesses: true },
   { has: setsEssay, problem: { code: 'taskAsAnswer' } },
 ];
+
+/** How many brief lines an answer has, if it has no others. */
+function itemCountOf({ question }: FoundQuestion): number {
+  const lines = question.referenceAnswer.split(/\n+/);
+  return lines.length > 2 && lines.every(({ length }) => length < LONGEST_OPTION) ? lines.length : 0;
+}
+
+/** Answers differ in length. Where nearly all are lists of one length, they are options under a label like "Answers". */
+export function optionListTestFor(sample: readonly FoundQuestion[]): (found: FoundQuestion) => boolean {
+  const counts = sample.filter(({ question }) => question.referenceAnswer).map(itemCountOf);
+  const { value, share } = commonest(counts);
+  const areOptions = value && counts.length >= FEWEST_LISTS && share > 0.8;
+  return (found) => Boolean(areOptions) && itemCountOf(found) > 0;
+}
 
 export function doubtAbout(
   { question, isGuessed, reference }: FoundQuestion,
