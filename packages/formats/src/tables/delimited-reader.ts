@@ -1,5 +1,5 @@
 // Tells a table or a set of cards in plain text from a typed list of questions, and reads it.
-import { shareOf } from '../layout/tally';
+import { commonest, shareOf } from '../layout/tally';
 import type { FileContent, FormatReader, OpenedFile } from '../reader';
 import { blocksOfText } from '../text-files/text-reader';
 import { isBlackboard } from './blackboard-rows';
@@ -48,7 +48,9 @@ function ownDelimiterOf(head: string): string | undefined {
   const fits = roles.includes('option')
     ? evenness >= 0.7 || hasKeyedOptions(roles)
     : evenness >= 0.9 && rows.length > 4 && DOUBLED_SIGN.test(own.trim());
-  return fits || namedHeaderIndex(rows) >= 0 ? own : undefined;
+  // What opens every line, as in `Question: …`, is a label and no header.
+  const hasHeader = namedHeaderIndex(rows) >= 0 && commonest(rows.map(({ cells }) => cells[0])).share <= 0.5;
+  return fits || hasHeader ? own : undefined;
 }
 
 async function formOf(text: string, extension: string) {
