@@ -20,6 +20,10 @@ function mainLookOf(line: Line): number {
 const mayHaveGap = (line: Line, above?: Line) =>
   !above || (line.page !== above.page && /[?？:：]$/.test(line.text));
 
+/** About 1 for each step inwards. */
+export const indentOf = ({ box, margin, depth = 0 }: Line): number =>
+  box ? 70 * box.left : margin.replaceAll('\t', '  ').length / 2 + depth;
+
 type Measure = (line: Line, above?: Line) => number | boolean;
 
 /** Lines whose measures are less than 1 apart are alike. */
@@ -35,8 +39,7 @@ const TYPE = {
   size: ({ fontSize = 0 }) => 1.2 * fontSize,
 } satisfies Record<string, Measure>;
 const PLACE = {
-  indent: ({ box, margin, depth = -1 }) =>
-    box ? 70 * box.left : margin.replaceAll('\t', '  ').length / 2 + depth + 1,
+  indent: indentOf,
   gap: (line, above) => line.glue === '\n\n' || mayHaveGap(line, above),
   /** A rule, or more than one empty line. */
   break: (line, above) =>
