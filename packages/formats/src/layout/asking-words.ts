@@ -54,7 +54,7 @@ export const PICKS_FROM_LIST = new RegExp(
 export const POINTS_BELOW = new RegExp(
   [
     '\\b(?:output|printed|logged|prints?\\?|(?:following|this|these|given|below) (?:\\S+ )?(?:code|program|snippet|query|function|table|figure|diagram|picture|image)|(?:code|program|table|figure) below)',
-    'salida|siguiente (?:código|programa)|saída|seguinte código|ausgabe|folgende[nr]? code|affiche|code suivant|seguente (?:codice|programma)',
+    'salida|siguiente (?:código|programa)|saída|seguinte código|código (?:\\S+ )?(?:abaixo|a seguir)|code ci-dessous|ausgabe|folgende[nr]? code|affiche|code suivant|seguente (?:codice|programma)',
     'выведет|выведено|следующ\\p{L}{2,3} код|đoạn (?:code|mã|chương trình)|输出|(?:以下|下列|下面)的?(?:代码|程序)|出力|출력',
   ].join('|'),
   'iu',

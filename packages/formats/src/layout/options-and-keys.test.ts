@@ -20,6 +20,14 @@ import { readBlocks } from '.';
 
 it.each([
   [
+    'a remark with its own sign under bare options',
+    paper(
+      (metal, number) =>
+        `${number}. Which is ${metal}?\n${optionsOf(metal, number).join('\n').replace(metal, `✓ ${metal}`)}\n📖 It is ${metal}.`,
+    ),
+    SHUFFLED.map((line, at) => `${line} // 📖 It is ${METALS[at]}.`),
+  ],
+  [
     'a source between the options and the key',
     paper((metal, number) => `${ASKED(metal, number)}${number === 2 ? '\n(Finals 2008)' : ''}\nAnswer: B`),
     READ.with(1, `${READ[1]} // (Finals 2008)`),

@@ -306,3 +306,26 @@ it('takes no line about a primary key for the heading of a key', async () => {
     each((metal) => `Why is ${metal} used? = ${answerOf(metal)}`),
   );
 });
+
+it('pairs a list of answers with the list under the word for a question', async () => {
+  const asked = each((metal, number) => `${number}. Why is ${metal} used?`);
+  const answers = each((metal, number) => `${number}. ${AS_SOLD(metal)}`);
+  expect(await briefly('metals.txt', ['Question:', ...asked, 'Answers', ...answers].join('\n'))).toEqual(
+    ANSWERED,
+  );
+});
+
+it('takes no id in brackets for a word to fill in', async () => {
+  const text = each((metal, number) => `${number}. [m0${number}] Explain ${metal}\n${AS_SOLD(metal)}`);
+  expect((await read('metals.txt', text.join('\n'))).map(({ question }) => question.type)).toEqual(
+    each(() => 'open'),
+  );
+});
+
+it('holds a letter for the answer to a row of options', async () => {
+  const [{ problem }] = await read(
+    'metals.txt',
+    'Q: Which is a metal? | oak | tin | ash\nAnswer: B | It melts.',
+  );
+  expect(problem.code).toBe('bareLabel');
+});

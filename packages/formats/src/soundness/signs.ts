@@ -118,6 +118,8 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
       return { code: 'bareLabel', answer: label };
     if (/^[(（]?[A-H][.．、)）]\s*\S/.test(answer) && listsOptions(stem, 3))
       return { code: 'bareLabel', answer };
+    if (/^[A-H] ?\\?(?:\||$)/.test(answer) && stem.split('|').length > 3 && !stem.includes('\n'))
+      return { code: 'bareLabel', answer };
     if (labelsPartOf(answer, stem)) return { code: 'bareLabel', answer };
     if (CITES_OPTIONS.test(writtenAnswerOf(question))) return { code: 'noOptions' };
     if (isGuessed && `${stem}\n${answer}`.match(STARRED_ITEM)?.length === 1) return { code: 'noOptions' };

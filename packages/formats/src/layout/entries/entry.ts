@@ -18,7 +18,7 @@ import { labelOf, openingOf } from '../lines/openings';
 import { withoutHeld } from '../lines/writer';
 import { fieldNamed } from '../words';
 import { truthInStem } from './in-stem';
-import { takeOptionRemarks } from './option-remarks';
+import { takeOptionRemarks, takeSignedRemark } from './option-remarks';
 import { type Choice, labelOfItem, pickedBy } from './picks';
 
 export interface Option {
@@ -243,6 +243,7 @@ export function entryOf(lines: Line[], section: Section, preamble: readonly Line
   if (number) dropSecondOpening(entry, number);
   withKindTag(entry);
 
+  takeSignedRemark(entry);
   takeOptionRemarks(entry);
   const trailing = takeTrailing(entry.options);
   const isAsked = trailing.length > 0 && entry.answers.length > 0 && asks(trailing.at(-1)?.text ?? '');

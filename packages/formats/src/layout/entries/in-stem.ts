@@ -22,6 +22,7 @@ const AT_END = new RegExp(`(?<=[\\s?:。)\\u3400-\\u9fff])(${LETTERS})\\s*[.。]
 const TRUTH_IN_BRACKETS = /\s?[(（[【]\s*([^\s()（）[\]]{1,10})\s*[)）\]】][.。]?$/;
 const BARE_TRUTH =
   /(?<=[.。!?)）\s])[\s\-–—:]{0,5}(true|false|(?<!\d ?)V|[TF√×✓✗Xx对错]|正确|错误)[.。:：]?$/i;
+const BRACKETED_ID = /^\[[A-Za-z_-]{1,8}\d{1,6}\]/;
 const BRACKETED_WORDS = /(?<=^|[^.!?]\s)\[([A-Za-z\u00c0-\uffff][^[\],\n]+(?:,[^[\]\n]+)?)\](?![([])/g;
 const FILLED_GAP = /(?<!_)_+([^_\n]{1,40}?)_+(?!_)|[(（【]\s*([^()（）【】\n]{1,40}?)\s*[)）】]/g;
 const TAIL = 40;
@@ -105,6 +106,7 @@ export function gapsInSquareBrackets(stem: Styled): FilledGaps | undefined {
   const isStatement =
     /[^?][.。]$/.test(stem.text.slice(-2)) &&
     !/[?？]/.test(stem.text) &&
+    !BRACKETED_ID.test(stem.text) &&
     !/^(?:explain|describe|discuss|find|show|prove|write|name|give|state|list)\b/i.test(stem.text);
   const matches = isStatement ? [...stem.text.matchAll(BRACKETED_WORDS)] : [];
   return withGaps(

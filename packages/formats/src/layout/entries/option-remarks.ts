@@ -51,3 +51,14 @@ export function takeOptionRemarks(entry: Entry): void {
   if (start && right.length > 0 && right.every(Boolean))
     entry.answers.push([{ ...start, ...styled(right.join()), margin: '' }]);
 }
+
+const REMARK_SIGN = /^(?:📖|💡|📝|ℹ)/u;
+
+/** A last line that alone opens with a book or a bulb only looks like one more option. */
+export function takeSignedRemark({ options, explanation }: Entry): void {
+  const [signed, other] = options.filter(({ head }) => REMARK_SIGN.test(head.text));
+  if (!signed || other || signed !== options.at(-1) || options.length < 3) return;
+  options.pop();
+  signed.head.role = 'explanation';
+  explanation.unshift(...signed.lines);
+}

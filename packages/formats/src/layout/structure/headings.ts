@@ -111,8 +111,19 @@ async function dropInnerHeadings(lines: readonly Line[], each: Each): Promise<vo
   });
 }
 
+/** In many languages the word over a whole list of questions is also the label of one. */
+function findListTitles(lines: readonly Line[]): void {
+  const places = lines.flatMap(({ field }, at) => (field === 'question' ? at : []));
+  for (const at of places.length > 2 ? [] : places) {
+    const [line, first] = [lines[at] as Line, lines[at + 1]];
+    if (!restOf(line) && !line.said && first && numberOf(first)?.value === 1 && asks(first.text))
+      Object.assign(line, { field: undefined, role: 'heading' });
+  }
+}
+
 /** Before the questions are found: the headings that the format or their wording shows. */
 export async function findPlainHeadings(lines: readonly Line[], each: Each): Promise<void> {
+  findListTitles(lines);
   await dropInnerHeadings(lines, each);
   await findQuestionHeadings(lines, each);
   let questionLevel = Infinity;
