@@ -83,6 +83,7 @@ test('@banks a bank is read in its order, and the list and the reader keep their
 
   await test.step('a save does not change what comes next', async () => {
     await chooseFromMenu(page, 'Sort questions', 'Last edited first');
+    await expect(row(1)).toBeInViewport();
     await row(3).click();
     await button(page, 'Edit question').click();
     await field(page, 'Reference').fill('2023 Q14');

@@ -58,22 +58,23 @@ export function useListPlace<Item>(
   const isBeyond = (index: number) => !!hasMore && index >= (items?.length ?? 0) && index < FURTHEST;
   const waitsForRows = !!place && isBeyond(place.index);
 
-  // Another search or filter starts from its first row.
+  // Another search or filter starts from its first row, even if a row still waits to be revealed.
   const shownKey = useRef(inputsKey);
+  const revealed = useRef(reveal);
   useEffect(() => {
     if (shownKey.current !== undefined && shownKey.current !== inputsKey) {
       places.delete(name);
+      revealed.current = reveal;
       list.current?.scrollToOffset({ offset: 0, animated: false });
     }
     shownKey.current = inputsKey;
-  }, [inputsKey, name]);
+  }, [inputsKey, name, reveal]);
 
   // The list is drawn anew each time that it comes back, at its top, and has to be scrolled to its place.
   const isDrawn = mayDraw && !waitsForRows && !!items?.length;
   const [phase, setPhase] = useState<'drawing' | 'scrolling' | 'settled'>('drawing');
   if (!isDrawn && phase !== 'drawing') setPhase('drawing');
 
-  const revealed = useRef(reveal);
   useEffect(() => {
     if (!mayDraw || !items) return;
     if (place && waitsForRows) return loadUpTo?.(place.index);
