@@ -1,5 +1,5 @@
 // Drops the lines that a web page prints with every question, such as "Flag question" or "View answer".
-import { asks, isWrapped, type Line } from '../lines/line';
+import { asks, isWrapped, type Line, signatureOf } from '../lines/line';
 import type { Each } from '../pace';
 import { sampleOf } from '../tally';
 import { STOCK_OPTION } from '../words';
@@ -9,7 +9,6 @@ const LONGEST = 80;
 const CODE = /[;{}=\ufffc]|^[#)]|\w\(/;
 
 const isBetween = (text: string) => /\d ?\/ ?\d|^\?$|^(?:\S+ )?\S+ ?[:：]$/u.test(text);
-const signatureOf = ({ text }: Line) => text.replace(/\d+/g, '#');
 const mayRepeat = (line: Line) =>
   line.text.length <= LONGEST &&
   !isWrapped(line) &&

@@ -205,3 +205,10 @@ export function paragraphAt(lines: readonly Line[], at: number): string {
   }
   return text;
 }
+
+export const hasTypedNumber = (line: Line) => numberOf(line)?.doubtful === false && !line.list;
+
+export const givesAnswer = ({ field }: Line) => field === 'answer' || field === 'solution';
+
+/** The same for lines that differ only in their numbers. */
+export const signatureOf = ({ text }: Line) => text.replace(/\d+/g, '#');

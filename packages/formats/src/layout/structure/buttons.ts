@@ -1,7 +1,7 @@
 // Drops what a web page prints around each answer or score, such as "View answer" and "Flag question", before it can
 // be taken for an option.
 import { truthOf } from '../../answers';
-import { asks, type Line } from '../lines/line';
+import { asks, type Line, signatureOf } from '../lines/line';
 import type { Each } from '../pace';
 import { groupsOf, sampleOf, shareOf } from '../tally';
 import { KEY_WORD, STOCK_OPTION } from '../words';
@@ -10,8 +10,6 @@ import { isNamed } from './lettered-lists';
 const FEWEST_QUESTIONS = 5;
 const MOST_IN_ROW = 4;
 const WORDS = /^(?:\ufffc..)?\p{L}[\p{L}\p{M}\d ,.:!&/'’]{1,60}$/u;
-
-const shapeOf = ({ text }: Line) => text.replace(/\d+/g, '#');
 
 const mayBeButton = (line: Line | undefined): line is Line =>
   line !== undefined &&
@@ -37,12 +35,13 @@ export async function ignoreButtons(
   for (let distance = 1; distance <= MOST_IN_ROW && places.length >= FEWEST_QUESTIONS; distance++) {
     const lineAt = (at: number) => lines[at + step * distance];
     const row = sampleOf(places).map(lineAt);
-    const repeated = [...groupsOf(row.filter(mayBeButton), shapeOf)].filter(
+    const repeated = [...groupsOf(row.filter(mayBeButton), signatureOf)].filter(
       ([shape, { length }]) =>
         length >= Math.max(2, row.length / 8) && (takesVerdicts || truthOf(shape, true) === undefined),
     );
-    const shapes = new Set(repeated.map(([shape]) => shape));
-    const isButton = (line: Line | undefined): line is Line => mayBeButton(line) && shapes.has(shapeOf(line));
+    const signatures = new Set(repeated.map(([signature]) => signature));
+    const isButton = (line: Line | undefined): line is Line =>
+      mayBeButton(line) && signatures.has(signatureOf(line));
     if (shareOf(row, (line) => isButton(line) || (line && isNamed(line) === 'explanation')) < 0.7) return;
     await each(places.map(lineAt), (line) => isButton(line) && (line.role = 'ignored'));
   }

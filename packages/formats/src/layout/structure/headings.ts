@@ -1,6 +1,8 @@
 // Tells the headings that part a file into sections from those that are questions, and from ordinary short lines.
 import { kindNamed } from '../../answers';
 import {
+  givesAnswer,
+  hasTypedNumber,
   asks,
   endsInQuestion,
   endsSentence,
@@ -20,8 +22,6 @@ export const LONGEST_TITLE = 90;
 const LETTERED_PART =
   /^(\p{L}+)(?: ?[-–] ?(?=[\dA-Z])| (?=[A-Z]))(?:[IVX]+|[A-H]|[A-Z]?\d+)(?:$|\s?[:.(\-–—]|\s+\p{Lu})|^(\p{L}{2})[一二三四五六七八九十]{1,3}(?:$|[\s:：、])/u;
 
-const isNumbered = (line: Line) => numberOf(line)?.doubtful === false && !line.list;
-const givesAnswer = ({ field }: Line) => field === 'answer' || field === 'solution';
 const isBody = (line: Line) => startsOptions(line) || givesAnswer(line);
 const isFormatHeading = (line: Line) => line.heading !== undefined && isLoose(line) && !line.said;
 
@@ -44,7 +44,7 @@ function headsQuestion(lines: readonly Line[], at: number, heading: Line): boole
   if (
     under
       .slice(0, first)
-      .some((line) => isNumbered(line) || isFormatHeading(line) || line.field === 'question')
+      .some((line) => hasTypedNumber(line) || isFormatHeading(line) || line.field === 'question')
   )
     return false;
   const isDirect = under.slice(0, first).every(({ form, list }) => form ?? list);
@@ -60,12 +60,12 @@ function headsQuestion(lines: readonly Line[], at: number, heading: Line): boole
 async function findQuestionHeadings(lines: readonly Line[], each: Each): Promise<void> {
   const levels = new Map<number | undefined, { line: Line; heads: boolean; hasBody: boolean }[]>();
   await each(lines, (line, at) => {
-    if (!isFormatHeading(line) || isNumbered(line) || CONTENTS.test(line.text)) return;
+    if (!isFormatHeading(line) || hasTypedNumber(line) || CONTENTS.test(line.text)) return;
     const below = lines[at + 1];
     addTo(levels, line.heading, {
       line,
       heads: headsQuestion(lines, at, line),
-      hasBody: Boolean(below && !below.heading && !isNumbered(below)),
+      hasBody: Boolean(below && !below.heading && !hasTypedNumber(below)),
     });
   });
   for (const headings of levels.values()) {
@@ -97,7 +97,7 @@ function namesSection(line: Line, below: Line | undefined): boolean {
     namesKind &&
     (number
       ? /[一I]/.test(number.family)
-      : !line.opening && below !== undefined && (isNumbered(below) || text === text.toUpperCase()))
+      : !line.opening && below !== undefined && (hasTypedNumber(below) || text === text.toUpperCase()))
   );
 }
 
@@ -105,9 +105,9 @@ function namesSection(line: Line, below: Line | undefined): boolean {
 async function dropInnerHeadings(lines: readonly Line[], each: Each): Promise<void> {
   let margin = Infinity;
   await each(lines, (line) => {
-    if (line.margin.length > margin + 1 && !isNumbered(line)) line.heading = undefined;
-    else if (isNumbered(line) && line.margin.length <= margin) margin = line.margin.length;
-    else if (line.heading && !isNumbered(line)) margin = Infinity;
+    if (line.margin.length > margin + 1 && !hasTypedNumber(line)) line.heading = undefined;
+    else if (hasTypedNumber(line) && line.margin.length <= margin) margin = line.margin.length;
+    else if (line.heading && !hasTypedNumber(line)) margin = Infinity;
   });
 }
 
@@ -130,7 +130,7 @@ export async function findPlainHeadings(lines: readonly Line[], each: Each): Pro
   let isUnderNumber = false;
   let awaitsBody = false;
   await each(lines, (line, at) => {
-    if (line.role === 'question' || isNumbered(line)) {
+    if (line.role === 'question' || hasTypedNumber(line)) {
       awaitsBody = true;
       const setsLevel =
         line.role === 'question'
@@ -142,7 +142,7 @@ export async function findPlainHeadings(lines: readonly Line[], each: Each): Pro
     if (line.role === 'question' && (line.heading ?? 0) > questionLevel) line.role = 'text';
     if (!isLoose(line) || line.said || line.form) return;
     const isHeading =
-      (isFormatHeading(line) && !isNumbered(line) && (line.heading ?? 0) <= questionLevel) ||
+      (isFormatHeading(line) && !hasTypedNumber(line) && (line.heading ?? 0) <= questionLevel) ||
       namesSection(line, lines[at + 1]);
     if (!isHeading) return;
     const next =
@@ -152,10 +152,10 @@ export async function findPlainHeadings(lines: readonly Line[], each: Each): Pro
           at,
           1,
           (other) =>
-            isBody(other) || isNumbered(other) || other.role !== 'text' || endsInQuestion(other.text),
+            isBody(other) || hasTypedNumber(other) || other.role !== 'text' || endsInQuestion(other.text),
         )
       ];
-    const isInsideQuestion = awaitsBody && !isNumbered(line) && next && isBody(next);
+    const isInsideQuestion = awaitsBody && !hasTypedNumber(line) && next && isBody(next);
     if (isInsideQuestion) return;
     line.role = 'heading';
     line.list = undefined;

@@ -3,6 +3,7 @@ import { kindNamed, truthOf } from '../../answers';
 import { choicesOf, pickedBy } from '../entries/picks';
 import type { Field } from '../layout';
 import {
+  hasTypedNumber,
   asks,
   endsInQuestion,
   isWrapped,
@@ -41,8 +42,6 @@ interface Totals {
 const FEWEST_LABELS = 5;
 const ARROW = /^(?:[→⇒➡👉]|[-=]>)$/u;
 
-const isNumbered = (line: Line) => numberOf(line)?.doubtful === false && !line.list;
-
 /** A sign that points at a line is a label too, and so is nothing at all before a lone key. */
 function labelIn(line: Line, above: Line | undefined): Label | undefined {
   const { opening, label } = line;
@@ -66,7 +65,7 @@ function isLoneAnswer(line: Line, lines: readonly Line[], at: number): boolean {
   return (
     above !== undefined &&
     opening.family.includes(':') &&
-    (isNumbered(above) || (!above.opening && lines.slice(Math.max(0, at - 4), at).includes(above)))
+    (hasTypedNumber(above) || (!above.opening && lines.slice(Math.max(0, at - 4), at).includes(above)))
   );
 }
 
@@ -111,10 +110,10 @@ function learnedField(name: string, all: Use[], lines: readonly Line[], totals: 
   const leadsToList = ({ at }: Use) => {
     const next =
       lines[
-        nearest(lines, at, 1, (line) => line.list ?? (line.label && !isWrapped(line)) ?? isNumbered(line))
+        nearest(lines, at, 1, (line) => line.list ?? (line.label && !isWrapped(line)) ?? hasTypedNumber(line))
       ];
     // Lines of a program look like labels, so options are looked for beyond them.
-    const later = lines[nearest(lines, at, 1, (line) => startsOptions(line) || isNumbered(line))];
+    const later = lines[nearest(lines, at, 1, (line) => startsOptions(line) || hasTypedNumber(line))];
     return (next && startsList(next)) || (later && startsOptions(later));
   };
   const headsList = ({ at }: Use) => {
@@ -205,7 +204,7 @@ export async function findFields(lines: readonly Line[], each: Each): Promise<Re
       if (field === 'explanation') totals.hasExplanations = true;
       if (field === 'question') numbers++;
       last = field === 'question' ? { after: 'number' } : field ? { list: last.list, after: 'label' } : last;
-    } else if (isNumbered(line)) {
+    } else if (hasTypedNumber(line)) {
       last = { after: 'number' };
       if (restOf(line).length !== 1) numbers++;
     } else if (line.list && (line.list.isLikely || !last.list?.isLikely))

@@ -1,7 +1,16 @@
 // Finds the questions that only their style shows. Those that plainly are questions teach the style, and it finds the rest.
 import { asksAnywhere, isSubheading } from '../asking';
 import { TASK_WORD } from '../asking-words';
-import { asks, endsInQuestion, endsSentence, isLoose, type Line, numberOf, restOf } from '../lines/line';
+import {
+  asks,
+  endsInQuestion,
+  endsSentence,
+  givesAnswer,
+  isLoose,
+  type Line,
+  numberOf,
+  restOf,
+} from '../lines/line';
 import type { Each } from '../pace';
 import { addLine, type Paragraph } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, questionStyleOf, type Style } from '../style';
@@ -15,7 +24,6 @@ const LONGEST = { stem: 600, title: 60 };
 
 const isStart = ({ role, field }: Line) => role === 'question' || field === 'question';
 const isFree = (line: Line) => isStart(line) || (isLoose(line) && !line.form && !line.said);
-const givesAnswer = ({ field }: Line) => field === 'answer' || field === 'solution';
 const wordsOf = (...paragraphs: Paragraph[]) =>
   paragraphs
     .map(({ first, text }) => restOf(first) + text.slice(first.text.length))
