@@ -6,7 +6,7 @@ const WORD_GAP = 0.13;
 /** Chinese and Japanese are set with loose gaps, and have no spaces between words. */
 const LOOSE_GAP = 0.45;
 
-const UNSPACED = /[\u2e80-\u9fff\uff00-\uffef]/;
+export const UNSPACED = /[\u2e80-\u9fff\uff00-\uffef]/;
 export const RIGHT_TO_LEFT = /[\u0590-\u065f\u066e-\u06ef\u06fa-\u08ff]/;
 
 /** It leads the eye from a title to its page. */

@@ -1,4 +1,5 @@
 // Finds options whose labels lie anywhere in a question's running text, as where lines were broken at a fixed width.
+import { UNSPACED } from '../../pdf/spacing';
 import { narrowed } from '../lines/alphabets';
 import { type Line, partOf } from '../lines/line';
 import { joined } from '../lines/styled';
@@ -16,7 +17,6 @@ const SERIES = [
 ];
 type Series = (typeof SERIES)[number];
 
-const UNSPACED = /[\u2e80-\u9fff\uff00-\uffef]/;
 const MOST_LINES = 30;
 
 function asOneLine(lines: readonly Line[]): Line {

@@ -1,12 +1,13 @@
 // Whether a line ended because it was full, going by its width and by how the next one starts.
-import { RIGHT_TO_LEFT } from '../../pdf/spacing';
+import { RIGHT_TO_LEFT, UNSPACED } from '../../pdf/spacing';
 import { countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { endsInQuestion, endsSentence, isItem, isWrapped, type Line } from './line';
 import { positionOpening } from './option-cuts';
 import { BOLD, COLOR, HIGHLIGHT, ITALIC, sharedLook, UNDERLINE } from './styled';
 
-export const UNSPACED = /[\u0e00-\u0e7f\u2e80-\u9fff\uff00-\uffef]/;
+/** Thai has spaces only between phrases, so its lines too may end where there is none. */
+export const BREAKS_ANYWHERE = new RegExp(`[\\u0e00-\\u0e7f]|${UNSPACED.source}`);
 const WIDE = /[\u2e80-\ud7af]/;
 export const STARTS_SMALL = /^\p{Ll}/u;
 const CODE = /[;{}]$|^[#}]|\w\(|[=<>]/;
@@ -28,7 +29,7 @@ function extentOf({ box, text }: Line): { start: number; end: number } {
 
 /** The width that the first word of `line` would have taken at the end of the line above. */
 function roomFor(line: Line): number {
-  const word = UNSPACED.test(line.text.charAt(0)) ? 2 : (/^\S*/.exec(line.text)?.[0].length ?? 0) + 2;
+  const word = BREAKS_ANYWHERE.test(line.text.charAt(0)) ? 2 : (/^\S*/.exec(line.text)?.[0].length ?? 0) + 2;
   return line.box ? (1.2 * word * (line.box.right - line.box.left)) / line.text.length : 0;
 }
 

@@ -4,13 +4,13 @@ import type { Each } from '../pace';
 import { addTo } from '../tally';
 import { fieldNamed } from '../words';
 import {
+  BREAKS_ANYWHERE,
   isLabelled,
   letterStep,
   printedTest,
   splitsLabel,
   STARTS_SMALL,
   typedTest,
-  UNSPACED,
   wrapsInCell,
 } from './full-lines';
 import { joinedAtBreak, mendBrokenWords } from './hyphens';
@@ -23,7 +23,7 @@ const LONGEST_PARAGRAPH = 5000;
 const REGULAR = 8;
 
 const glueOf = (above: Line, line: Line): Line['glue'] =>
-  UNSPACED.test(above.text.slice(-1) + line.text.charAt(0)) || /\p{L}[-‐]$/u.test(above.text.slice(-2))
+  BREAKS_ANYWHERE.test(above.text.slice(-1) + line.text.charAt(0)) || /\p{L}[-‐]$/u.test(above.text.slice(-2))
     ? ''
     : ' ';
 
