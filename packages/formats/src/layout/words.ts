@@ -155,7 +155,7 @@ export const CITES_PASSAGE = within(
   '\\b(?:according to|in|of|from|on) the (?:above )?(?:passage|extract|excerpt)\\b(?!-)|\\bthe (?:passage|case|scenario|text) above\\b',
   '\\bthe above (?:passage|case|scenario)\\b|^(?:in |for )?this patient\\b|\\bin paragraph \\d',
   '^does (?:this|that|the solution) meet\\b',
-  '(?:según el|de acordo com o|segundo o) texto\\b|根据(?:上述|以上)(?:材料|资料|案例)|上述(?:材料|案例)|^该(?:患者|病人|患儿)|윗글',
+  '(?:según el|de acordo com o|segundo o) texto\\b(?! (?:refundido|consolidado|constitucional|legal))|根据(?:上述|以上)(?:材料|资料|案例)|上述(?:材料|案例)|^该(?:患者|病人|患儿)|윗글',
 );
 
 /** Also in stems that can be answered without the text, such as a book, that they were made from. */

@@ -1,7 +1,7 @@
 // Makes a table of rows: finds its header and what each column is.
 import { LIMITS, Refusal } from '@aqb/domain';
 
-import { commonest, shareOf } from '../layout/tally';
+import { areTelling, commonest, shareOf } from '../layout/tally';
 import { cleanerFor } from './cell-habits';
 import { headerIndex, joinedHeader, namesSide } from './layout/header';
 import { bareName, roleNamed, seriesIn } from './layout/names';
@@ -103,7 +103,7 @@ function namesCards(header: Row | undefined, roles: ColumnRole[]): boolean {
 }
 
 const NAMED_AS_HELP =
-  /^(?:help|read ?me|instru[ck]\S+|anleitung|инструкция|hướng dẫn|petunjuk|.{0,4}[说說]明)$/i;
+  /^(?:help|read ?me|instru[ck]\S+|anleitung|инструкция|hướng dẫn|petunjuk|dashboard|settings|.{0,4}[说說]明)$/i;
 
 const isKeyed = (answers: string[]) =>
   new Set(answers).size > 1 &&
@@ -115,9 +115,15 @@ export function withoutNotes(tables: Table[]): Table[] {
     if (NAMED_AS_HELP.test(sheet.trim()) && !hasKeyedOptions(roles)) return false;
     const cellsOf = (role: ColumnRole) =>
       sampleOf(rows, header).flatMap(({ cells }) => cells[roles.indexOf(role)]?.trim() || []);
+    // A log of a class's answers has a column of right answers too, beside a few names.
+    const isAnswered =
+      roles.includes('answer') &&
+      namesCards(rows[header], roles) &&
+      (roleNamed(bareName(rows[header]?.cells[roles.indexOf('stem')] ?? '')) === 'stem' ||
+        areTelling(cellsOf('stem')));
     return (
       roles.includes('stem') &&
-      ((roles.includes('answer') && namesCards(rows[header], roles)) ||
+      (isAnswered ||
         roles.includes('blank') ||
         (roles.some((role) => role === 'option' || role === 'optionList') &&
           (namesCards(rows[header], roles) ||

@@ -16,6 +16,7 @@ import { acceptedAnswers, exact } from '../name-lists';
 import type { CellMarkup } from './cell-markup';
 import { choiceReader, choiceWithWrong } from './choices';
 import type { Entry, EntryCells } from './entries';
+import { withoutLabels } from './labels';
 import { asks } from './layout/profile';
 import { withoutStar } from './marks';
 import { literalItems } from './option-lists';
@@ -113,7 +114,7 @@ export function contentReader(table: Table, cells: EntryCells, sample: Entry[], 
     if (wrong.length > 0) return choiceWithWrong(stem, cells.inEachRow(entry, 'answer'), wrong, markup);
     const inline = exported ? undefined : optionsInStem(stem, answer);
     if (inline && (!answer || byLetters(answer, inline.options)))
-      return choice(entry, inline.stem, answers, inline.options);
+      return choice(entry, inline.stem, answers, withoutLabels(inline.options));
     const mayPick = !exported && kind !== 'blank' && (numbersPick || !/^\d/.test(answer));
     const labelled = mayPick && listedInStem(stem, answer);
     if (labelled) return choice(entry, labelled.stem, [labelled.key], labelled.options);

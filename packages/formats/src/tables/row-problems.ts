@@ -23,6 +23,12 @@ const TOTAL = /^(?:total|sum|summe|gesamt|итого|合计|总计):?$/i;
 const MOST_HEADER_ROWS = 2;
 const LONGEST_NAME = 20;
 
+/** A template's row that was not filled in: "Question", "Right answer", "Wrong answer". */
+const onlyNamesParts = (stem: string, options: QuestionContent['options']) =>
+  stem.length <= LONGEST_NAME &&
+  roleNamed(bareName(stem)) === 'stem' &&
+  options.every(({ text }) => roleNamed(bareName(text)));
+
 export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) {
   const playsIn = (column: number) => (entry: Entry) =>
     SOUND_FILE.test(entry[0].cells[column]?.slice(-5) ?? '');
@@ -80,6 +86,6 @@ export function problemFinder(table: Table, cells: EntryCells, sample: Entry[]) 
       entry[0] === sample[0]?.[0] &&
       options.every(({ text }) => SAMPLE_OPTION.test(bareName(text))) &&
       !/\n|!\[/.test(stem);
-    return isSample ? { code: 'strayText' } : undefined;
+    return isSample || onlyNamesParts(stem, options) ? { code: 'strayText' } : undefined;
   };
 }

@@ -8,8 +8,10 @@ import { isNamedHeader } from './layout/header';
 import { hasNoteRows, withNotesBeside } from './note-rows';
 import { packingOf, unpacked } from './packed-rows';
 import { keyAlignerFor } from './ragged-rows';
+import { questionColumnsIn, rowPerQuestion } from './several-per-row';
 import { unstacked } from './stacked-rows';
 import { filledCells, sampleOf, type Row, type Table } from './table';
+import { verdictWriterFor } from './ticked-verdicts';
 
 const MOST_TABLES = 200;
 /** So many rows without a question show that the columns beside them are a table of their own. */
@@ -107,9 +109,9 @@ export async function tablesIn(
   given: TableOptions,
   checkpoint?: Checkpoint,
 ): Promise<Table[]> {
-  async function rewritten(all: Row[], rewrite: (row: Row) => Row): Promise<Row[]> {
+  async function rewritten(all: Row[], rewrite: (row: Row) => Row | Row[]): Promise<Row[]> {
     const done: Row[] = [];
-    await pacedBy(() => checkpoint?.(1), 1)(all, (row) => done.push(rewrite(row)));
+    await pacedBy(() => checkpoint?.(1), 1)(all, (row) => done.push(...[rewrite(row)].flat()));
     return done;
   }
 
@@ -127,6 +129,16 @@ export async function tablesIn(
   const whole = tableOf(rows, options);
   await checkpoint?.(1);
   if (whole.cells === 'exported') return [whole];
+  const stateVerdict = verdictWriterFor(whole);
+  if (stateVerdict)
+    return [tableOf(await rewritten(whole.rows, stateVerdict), { ...options, header: whole.header })];
+  const several = questionColumnsIn(whole.rows[whole.header]);
+  if (several) {
+    const parted = await rewritten(whole.rows.slice(whole.header), (row) => rowPerQuestion(row, several));
+    // The header was parted too, and the first question's names will do for all.
+    parted.splice(1, several.length - 1);
+    return [tableOf(parted, { sheet: options.sheet, header: 0 })];
+  }
   if (hasNoteRows(whole)) return [withNotesBeside(whole)];
   const stacked = unstacked(whole);
   if (stacked) return [tableOf(stacked, { sheet: options.sheet, header: stacked[0]?.line === 0 ? 0 : -1 })];

@@ -19,13 +19,20 @@ const areFlags = ({ cells, filled, shape }: Column) =>
 export function findBack(columns: Column[]): void {
   const [stem] = withRole(columns, 'stem');
   if (!stem) return;
-  const isNumbering = ({ counts, index, named }: Column) =>
-    counts && (index < stem.index || named === 'reference');
+  const areAsked = shareOf(stem.filled, (cell) => ASKING_WORD.test(cell)) > 0.5;
+  // Answers may count up too, as in a list of the elements, but not beside "Q1" and "Q2".
+  const isNumbering = ({ counts, index, named, shape }: Column) =>
+    index < stem.index
+      ? counts || (shape === 'code' && areAsked)
+      : counts && (named === 'reference' || shape === 'code');
+  // Words may be sorted by their gender or their class, but questions seldom are by their answers.
   const isTopic = (column: Column) =>
-    column.index < stem.index && isGrouping(column) && column.repeats > 0.5 && !areVerdicts(column.filled);
+    (column.index < stem.index || (column.shape === 'text' && (areAsked || column.repeats === 1))) &&
+    isGrouping(column) &&
+    column.repeats > 0.5 &&
+    !areVerdicts(column.filled);
   // Beside "What" and "Why", yes or no only says that the question is done.
-  const isChecklist = (column: Column) =>
-    areVerdicts(column.filled) && shareOf(stem.filled, (cell) => ASKING_WORD.test(cell)) > 0.5;
+  const isChecklist = (column: Column) => areAsked && areVerdicts(column.filled);
   const free = unassigned(columns).filter(
     (column) =>
       fillOf(column) >= 0.5 &&

@@ -6,6 +6,7 @@ import { asks, isGrouping, lengthOf, profileOf, shapeOf } from './profile';
 
 const HEADER_WITHIN_ROWS = 30;
 const LONGEST_NAME = 40;
+const SHORTEST_QUESTION = 12;
 /** What heads the columns of a list of words or facts. */
 const SIDE_OF_A_CARD =
   `english german deutsch french francais spanish espanol italian portuguese russian japanese chinese
@@ -100,8 +101,14 @@ export function headerIndex(rows: Row[]): number {
   // Where it comes again beside other words, "Question" labels its row.
   const labelsRows = (cell: string, column: number) =>
     top.some(({ cells }) => cells[column] === cell && cells.join() !== top[first]?.cells.join());
+  const headsQuestions = (cell: string, column: number) =>
+    /^(questions?|stem|题干|题目)$/i.test(cell.trim()) ||
+    (cell.length < SHORTEST_QUESTION &&
+      !asks(cell) &&
+      roleNamed(bareName(cell)) === 'stem' &&
+      profileOf(sampleOf(rows, first), column).length > 2 * cell.length);
   const saysQuestion = top[first]?.cells.some(
-    (cell, column) => /^(questions?|stem|题干|题目)$/i.test(cell.trim()) && !labelsRows(cell, column),
+    (cell, column) => headsQuestions(cell, column) && !labelsRows(cell, column),
   );
   return saysQuestion || standsApart(rows, first) ? first : -1;
 }

@@ -42,6 +42,8 @@ const SHAPES: [CellShape, RegExp][] = [
   ['code', /^(?=.*\d)(?=.{2,40}$)[\w.:#/-]+$/],
 ];
 const ASKS = /[?？؟]|[:：…]$|\.\.\.$|__|[(（]\s*[)）]/;
+/** A question's or an answer's own number, such as `7.`, `Q7` or `A7`. */
+const NUMBER = /^[QA]?(\d+)[.)]?$/i;
 /** No rule needs more of a cell, and some would be slow on a huge one. */
 const LONGEST_CELL = 2_000;
 const MOST_KEY_CHARACTERS = 4;
@@ -67,7 +69,7 @@ function usualShape(filled: string[]): CellShape {
 export function profileOf(sample: Row[], index: number, header = ''): Column {
   const cells = sample.map((row) => (row.cells[index] ?? '').trim().slice(0, LONGEST_CELL));
   const filled = cells.filter(Boolean);
-  const numbers = filled.map((cell) => (/^\d+\.?$/.test(cell) ? parseInt(cell) : NaN));
+  const numbers = filled.map((cell) => Number(NUMBER.exec(cell)?.[1]));
   const steps = numbers.slice(1).map((number, at) => number - (numbers[at] ?? NaN));
   return {
     index,
