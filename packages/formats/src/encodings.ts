@@ -26,14 +26,37 @@ const LABELS: Record<string, string> = {
   ...Object.fromEntries([...'012345678'].map((digit) => [`cp125${digit}`, `windows-125${digit}`])),
 };
 
+/** Excel's "CSV (MS-DOS)" in western and central Europe, which the web's standard has no decoders for. */
+const DOS_PAGES = ['cp850', 'cp852'];
+
+/** A character may lie across two slices. */
+interface SliceDecoder {
+  write(slice: Uint8Array): string;
+  end(): string;
+}
+
 /** What the detector reads at most. It takes far longer than decoding. */
 const SAMPLE_BYTES = 200_000;
 
-export function decoderFor(bytes: Uint8Array): InstanceType<typeof TextDecoder> {
+function encodingOf(bytes: Uint8Array): string {
   // Plain ASCII says nothing, and a long file may have its first accent far down.
   let start = 0;
   while (start < bytes.length && (bytes[start] ?? 0) < 0x80) start++;
   const sample = bytes.subarray(start > SAMPLE_BYTES / 2 && start < bytes.length ? (start - 1_000) & ~1 : 0);
-  const options = { includeEncodings: Object.keys(LABELS), compatNames: false, maxBytes: SAMPLE_BYTES };
-  return new TextDecoder(LABELS[chardet.detect(sample, options).encoding ?? 'utf-8']);
+  const includeEncodings = [...Object.keys(LABELS), ...DOS_PAGES];
+  return (
+    chardet.detect(sample, { includeEncodings, compatNames: false, maxBytes: SAMPLE_BYTES }).encoding ??
+    'utf-8'
+  );
+}
+
+export async function decoderFor(bytes: Uint8Array): Promise<SliceDecoder> {
+  const encoding = encodingOf(bytes);
+  if (DOS_PAGES.includes(encoding)) {
+    // Loading it takes a decoder for UTF-16, which a phone has only from the assignment above.
+    const { aliases, createIconv, encodings } = await import('iconv-tiny');
+    return createIconv(encodings, aliases).getEncoding(encoding).getDecoder();
+  }
+  const decoder = new TextDecoder(LABELS[encoding]);
+  return { write: (slice) => decoder.decode(slice, { stream: true }), end: () => decoder.decode() };
 }

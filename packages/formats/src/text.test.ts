@@ -22,6 +22,14 @@ describe('decodeText', () => {
     expect(await decodeText(Buffer.from(plain, 'utf16le'))).toBe(plain);
   });
 
+  it.each([
+    ['Wofür steht die Größe?;Für die Länge\n', { ü: 0x81, ö: 0x94, ß: 0xe1, ä: 0x84 }],
+    ['Która rzeka płynie przez Łódź?;Żadna duża\n', { ó: 0xa2, ł: 0x88, Ł: 0x9d, ź: 0xab, Ż: 0xbd, ż: 0xbe }],
+  ])('reads “%s” as Excel saves it for MS-DOS', async (line, codes) => {
+    const bytes = Uint8Array.from(line, (letter) => codes[letter] ?? letter.charCodeAt(0));
+    expect(await decodeText(bytes)).toBe(line);
+  });
+
   it('stops when its checkpoint throws', async () => {
     const cancel = () => Promise.reject(new Error('Cancelled'));
     await expect(decodeText(Buffer.from('text'), cancel)).rejects.toThrow('Cancelled');

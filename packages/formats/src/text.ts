@@ -12,13 +12,13 @@ const SLICE_BYTES = 262_144;
 
 /** The detector's models are large, so they are loaded on first use. */
 export async function decodeText(bytes: Uint8Array, checkpoint?: Checkpoint): Promise<string> {
-  const decoder = (await import('./encodings')).decoderFor(bytes);
+  const decoder = await (await import('./encodings')).decoderFor(bytes);
   let text = '';
   for (let at = 0; at < bytes.length; at += SLICE_BYTES) {
     await checkpoint?.(0);
-    text += decoder.decode(bytes.subarray(at, at + SLICE_BYTES), { stream: true });
+    text += decoder.write(bytes.subarray(at, at + SLICE_BYTES));
   }
-  return text + decoder.decode();
+  return text + decoder.end();
 }
 
 export const withUnixLineEnds = (text: string): string => text.replace(/\r\n?/g, '\n');
