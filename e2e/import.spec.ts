@@ -140,6 +140,40 @@ test('a dropped newer edition updates a bank, and pasted text joins it @phone-on
   await expect(page.getByText(/The Sun is a/)).toBeVisible();
 });
 
+const TOPICS = `1. **The water cycle**
+
+Water rises from the sea as vapour, and cools into clouds.
+
+Rain and rivers carry it back.
+
+2. **Weathering of rocks**
+
+Frost and roots break rock down where it lies.
+
+The pieces become soil.
+
+3. **Plate boundaries**
+
+Plates part, collide or slide past each other.
+
+Most earthquakes happen there.`;
+
+test('topics that may be notes are held, and accepted all at once', async ({ page }) => {
+  await page.goto('/import');
+  await chooseImportFile(page, 'Earth.md', TOPICS);
+  await button(page, 'Review questions').click();
+  await expect(row(page, /Weathering of rocks.*Frost and roots.*asks nothing/)).toBeVisible();
+  await expect(button(page, 'Add 0')).toBeDisabled();
+  await expectAccessible(page, 'import-doubts');
+
+  await button(page, 'Accept').click();
+  await page.getByRole('dialog').getByRole('button', { name: 'Accept' }).click();
+  await page.getByRole('checkbox', { name: 'Accept Plate boundaries' }).click();
+  await button(page, 'Add 2').click();
+  await expect(heading(page, 'Earth')).toBeVisible();
+  await expect(page.getByText('Weathering of rocks')).toBeVisible();
+});
+
 const SHAPES = [
   '1. Which shape is shown here?',
   drawFigure('teal'),

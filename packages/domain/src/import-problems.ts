@@ -34,6 +34,17 @@ export type ImportProblem =
   /** In the words of the AI model that read the question, or of release 1.1. */
   | { code: 'reported'; text: string };
 
+/** These are settled by picking an option. */
+export const KEY_PROBLEMS: readonly ImportProblem['code'][] = [
+  'noAnswer',
+  'notAnOption',
+  'ambiguousAnswer',
+  'differentAnswers',
+];
+
+/** These doubt the whole file and find no fault in the question, so the learner may overrule them all at once. */
+export const DOUBTS: readonly ImportProblem['code'][] = ['asksNothing', 'suspectFile'];
+
 /** Cuts from the middle, where long names differ least, and shows the cut. */
 export function shorten(name: string, limit: number): string {
   if (name.length <= limit) return name;

@@ -1,5 +1,5 @@
 // Takes the pictures that questions show out of their files, and points the questions at the saved copies.
-import { isMediaId, markdownFieldsOf, questionProblems, type MediaExtension } from '@aqb/domain';
+import { DOUBTS, isMediaId, markdownFieldsOf, questionProblems, type MediaExtension } from '@aqb/domain';
 
 import { type Checkpoint, type FoundQuestion, ROWS_PER_SLICE } from '../found';
 import { pacedBy } from '../layout/pace';
@@ -131,7 +131,9 @@ export async function savePictures(
     // A picture that was written into its field may have been all that made the field too long.
     const isMended = found.problem?.code === 'invalid' && questionProblems(question).length === 0;
     const { problem, ...rest } = { ...found, question };
-    if (problem && !isMended) return { ...rest, problem };
+    // A doubt can be overruled unseen, so it must not hide a loss.
+    const isOutweighed = name !== undefined && problem && DOUBTS.includes(problem.code);
+    if (problem && !isMended && !isOutweighed) return { ...rest, problem };
     if (name === undefined) return rest;
     const loss = LOSSES.find((code) => code === name);
     return { ...rest, problem: loss ? { code: loss } : { code: 'missingPicture', name } };

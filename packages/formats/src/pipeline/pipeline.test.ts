@@ -197,3 +197,15 @@ it('takes pasted text as it is, and asks no detector what its bytes are', async 
   const { questions } = await readMaterial(await openMaterial([source]));
   expect(questions.map(brief)).toEqual(await briefly('clean.csv', CLEAN));
 });
+
+it('holds a doubted question for its missing picture, which cannot be overruled', async () => {
+  const notes = ['Tides', 'Winds', 'Rocks'].map(
+    (topic, at) => `${at + 1}. **${topic}**\n\n${topic} change.\n\nWe measure ${topic} daily.\n`,
+  );
+  const { questions } = await readAll({ 'notes.md': `${notes.join('\n')}\n![](rocks.png)` });
+  expect(questions.map(({ problem }) => problem?.code)).toEqual([
+    'asksNothing',
+    'asksNothing',
+    'missingPicture',
+  ]);
+});

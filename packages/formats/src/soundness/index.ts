@@ -1,5 +1,5 @@
 // The one check that every question from every source passes. It knows nothing of layouts.
-import type { ImportProblem } from '@aqb/domain';
+import { type ImportProblem, KEY_PROBLEMS } from '@aqb/domain';
 
 import { NO_ANSWER } from '../answers';
 import type { Checkpoint, FoundQuestion } from '../found';
@@ -26,13 +26,6 @@ export interface SoundnessOptions {
 }
 
 const SHORTEST_PASSAGE = 400;
-/** These are settled by picking an option, so a worse problem takes their place. */
-const KEY_PROBLEMS: ImportProblem['code'][] = [
-  'noAnswer',
-  'notAnOption',
-  'ambiguousAnswer',
-  'differentAnswers',
-];
 
 /** One file's questions in the same order, with a problem on each that may have been misread. */
 export async function checkSoundness(
@@ -61,6 +54,7 @@ export async function checkSoundness(
     const repeatedStem = repeatedStemIn(sampleOf(drafts));
     const placeholder = inCells ? undefined : repeatedAnswerIn(sampleOf(drafts));
     await hold(({ problem, question }) => !problem && writtenAnswerOf(question) === placeholder && NO_ANSWER);
+    // A worse problem takes the place of one that picking an option would settle.
     await hold(
       (found) =>
         (!found.problem || KEY_PROBLEMS.includes(found.problem.code)) &&

@@ -107,8 +107,10 @@ export function doubtAbout(
   { question, isGuessed, reference }: FoundQuestion,
   guessesAreSound: boolean,
 ): ImportProblem | undefined {
-  if (isGuessed && !guessesAreSound && !readsAsQuestion(question)) return { code: 'asksNothing' };
   const written = { stem: question.stem, answer: question.referenceAnswer, reference };
-  if (!written.answer) return undefined;
-  return SIGNS.find(({ has, ofGuesses }) => (isGuessed || !ofGuesses) && has(written))?.problem;
+  const sign =
+    written.answer && SIGNS.find(({ has, ofGuesses }) => (isGuessed || !ofGuesses) && has(written));
+  if (sign) return sign.problem;
+  // Last, since the learner may overrule this one for a whole file.
+  return isGuessed && !guessesAreSound && !readsAsQuestion(question) ? { code: 'asksNothing' } : undefined;
 }

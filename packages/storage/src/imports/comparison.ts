@@ -158,10 +158,14 @@ function relationTo(
   return differs ? 'conflict' : 'duplicate';
 }
 
+/** Whether a sound draft is ticked at first. */
+export const isWanted = (relation: DraftRelation | null): boolean =>
+  relation === null || relation === 'changed';
+
 /** The learner's tick stays for as long as the relation does. */
 function related(draft: ImportDraft, relation: DraftRelation | null, known?: BankQuestion): ImportDraft {
   if (relation === draft.relation && !known && draft.questionId === null) return draft;
-  const wanted = relation === draft.relation ? draft.accepted : relation === null || relation === 'changed';
+  const wanted = relation === draft.relation ? draft.accepted : isWanted(relation);
   return {
     ...draft,
     relation,

@@ -9,11 +9,19 @@ import {
 } from '@aqb/domain';
 
 import { discardDraft, readDraft } from '../core/drafts';
+import type { OnProgress } from '../core/progress';
 import type { Reader } from '../core/reader';
 import { listOf, type Sql, sql } from '../core/sql';
 import type { Transaction } from '../core/transaction';
-import { compareDraft } from './comparison';
-import { draftsInBatches, draftsOfFiles, type ImportDraft, insertDrafts, selectDrafts } from './draft-rows';
+import { compareDraft, isWanted } from './comparison';
+import {
+  draftsInBatches,
+  draftsOfFiles,
+  type ImportDraft,
+  insertDrafts,
+  isDoubted,
+  selectDrafts,
+} from './draft-rows';
 import { correctionKey, finishImport, importInReview, readImport } from './jobs';
 import { draftBefore, inGroup, readImportDraft } from './review';
 import { noteDismissed, replaceDrafts } from './staging';
@@ -69,7 +77,7 @@ export async function reviseDraft(
   const [problem] = questionProblems(question);
   if (problem) throw new Refusal(problem.message);
   const sameStem = sql`${inGroup(importId, 'new')} AND id <> ${draftId} AND instr(content, ${JSON.stringify(question.stem)})`;
-  const accepted = draft.accepted || (!!draft.problem && (draft.relation ?? 'changed') === 'changed');
+  const accepted = draft.accepted || (!!draft.problem && isWanted(draft.relation));
   const edited = { ...draft, question, accepted, edited: true, problem: null };
   await saveRow(tx, importId, await compareDraft(tx, job, edited, await selectDrafts(tx, sameStem, 1_000)));
 }
@@ -83,6 +91,22 @@ export async function setDraftKey(
 ): Promise<void> {
   const question = await latestTextOf(tx, importId, await existingDraft(tx, importId, draftId));
   await reviseDraft(tx, importId, draftId, { ...question, correctKeys: [key] });
+}
+
+/** The learner finds that the drafts which were only doubted are right. They are not edited, so reading again may still mend them. */
+export async function acceptDoubtedDrafts(
+  tx: Transaction,
+  importId: number,
+  onProgress?: OnProgress,
+): Promise<void> {
+  const job = await importInReview(tx, importId);
+  const drafts = (await draftsOfFiles(tx, importId)).map((draft): ImportDraft => {
+    if (!isDoubted(draft)) return draft;
+    if (questionProblems(draft.question).length > 0) return { ...draft, problem: { code: 'invalid' } };
+    return { ...draft, problem: null, accepted: isWanted(draft.relation) };
+  });
+  // Held drafts were not checked for repeats.
+  await replaceDrafts(tx, job, drafts, onProgress);
 }
 
 /** Makes one draft of this and the one before it. Resolves to that draft's id. */

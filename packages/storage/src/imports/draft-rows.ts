@@ -1,5 +1,5 @@
 // A draft, and its row. Its content is stored as a saved version's is.
-import { contentOf, type ImportProblem, type LooseQuestion, tidyContent } from '@aqb/domain';
+import { contentOf, DOUBTS, type ImportProblem, type LooseQuestion, tidyContent } from '@aqb/domain';
 
 import { decodeContent, encodeContent, unlessEmpty } from '../codecs/content';
 import type { Fields } from '../core/batches';
@@ -42,6 +42,9 @@ export interface ImportDraft extends DraftOrigin {
   questionId: number | null;
   versionId: number | null;
 }
+
+export const isDoubted = ({ problem, relation }: ImportDraft): boolean =>
+  !!problem && DOUBTS.includes(problem.code) && relation !== 'duplicate';
 
 type Details = Omit<DraftOrigin, 'line'> &
   Partial<Pick<LooseQuestion, 'tags' | 'folder' | 'reference' | 'paused'>>;

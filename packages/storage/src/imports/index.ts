@@ -1,7 +1,7 @@
 // Imports: from a file's drafts, through review, to questions in a bank.
 export * from './apply';
 export * from './draft-edits';
-export type { DraftOrigin, DraftRelation, ImportDraft } from './draft-rows';
+export { type DraftOrigin, type DraftRelation, type ImportDraft, isDoubted } from './draft-rows';
 export {
   bankOfEarlierImport,
   correctionKey,

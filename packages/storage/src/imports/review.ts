@@ -1,4 +1,6 @@
 // The drafts of an import while they are reviewed: listing, counting and ticking them.
+import { DOUBTS } from '@aqb/domain';
+
 import type { Reader } from '../core/reader';
 import { joinSql, raw, sql } from '../core/sql';
 import type { Transaction } from '../core/transaction';
@@ -61,11 +63,17 @@ export const draftIdAt = (
       WHERE coalesce(details ->> 'file', 0) = ${file} AND details ->> 'sheet' IS ${sheet ?? null} AND line <= ${line}), min(id))
     FROM draftQuestions WHERE ${inGroup(importId, 'all')}`);
 
-export type DraftCounts = Record<DraftGroup | keyof typeof TICKED | 'unanswered', number>;
+/** Held drafts for which review offers one remedy. */
+const HELD_ALIKE = {
+  unanswered: `problem ->> 'code' = 'noAnswer'`,
+  doubted: `${HELD} AND problem ->> 'code' IN ('${DOUBTS.join("', '")}')`,
+};
+
+export type DraftCounts = Record<DraftGroup | keyof typeof TICKED | keyof typeof HELD_ALIKE, number>;
 
 export function countImportDrafts(db: Reader, importId: number): Promise<DraftCounts> {
-  const counts = Object.entries({ ...GROUPS, ...TICKED, unanswered: `problem ->> 'code' = 'noAnswer'` }).map(
-    ([name, where]) => raw(`'${name}', count(*) FILTER (WHERE ${where})`),
+  const counts = Object.entries({ ...GROUPS, ...TICKED, ...HELD_ALIKE }).map(([name, where]) =>
+    raw(`'${name}', count(*) FILTER (WHERE ${where})`),
   );
   return db.json(
     sql`SELECT json_object(${joinSql(counts)}) FROM draftQuestions WHERE importId = ${importId}`,

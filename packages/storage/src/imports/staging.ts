@@ -1,12 +1,13 @@
 // Hands an import its drafts: at first, and again whenever its files are read anew or its target changes.
-import type { ImportProblem, LooseQuestion } from '@aqb/domain';
+import { type ImportProblem, type LooseQuestion, tidyContent } from '@aqb/domain';
 
+import { encodeContent } from '../codecs/content';
 import { discardDraft } from '../core/drafts';
 import { between, ignoreProgress, type OnProgress } from '../core/progress';
 import { inBatches, sql } from '../core/sql';
 import type { Transaction } from '../core/transaction';
 import { compareDrafts } from './comparison';
-import { type DraftOrigin, draftsOfFiles, type ImportDraft, insertDrafts } from './draft-rows';
+import { type DraftOrigin, draftsOfFiles, type ImportDraft, insertDrafts, isDoubted } from './draft-rows';
 import { correctionKey, importInReview, type ImportTarget, saveTarget, type StoredImport } from './jobs';
 
 export interface NewImportDraft extends DraftOrigin {
@@ -126,6 +127,10 @@ function byStart(drafts: readonly ImportDraft[]): Map<string, ImportDraft> {
   );
 }
 
+/** It reads just as it did when it was not held. */
+const isDoubtSettled = (draft: ImportDraft, before: ImportDraft) =>
+  isDoubted(draft) && encodeContent(tidyContent(draft.question)) === encodeContent(before.question);
+
 /**
  * Takes in a new reading of an import's files. Drafts that the learner has edited stay as they are, apart from
  * those in `replacing`, and ticks are kept. What has been added already does not come back.
@@ -165,8 +170,8 @@ export async function restageDrafts(
   const drafts = [...fresh].flatMap(([start, draft]) => {
     const before = former.get(start);
     const ticked =
-      before && !before.problem && !draft.problem
-        ? { ...draft, accepted: before.accepted, relation: before.relation }
+      before && !before.problem && (!draft.problem || isDoubtSettled(draft, before))
+        ? { ...draft, problem: null, accepted: before.accepted, relation: before.relation }
         : draft;
     return [before && isKept(before) ? before : ticked, ...(following.get(start) ?? [])];
   });

@@ -1,14 +1,14 @@
 // A draft in Import review: its question and answer, its place in the file, and whether it goes in.
 import {
   describeProblem,
-  type ImportProblem,
+  KEY_PROBLEMS,
   questionProblems,
   optionLetter,
   QUESTION_TYPE_NAMES,
   summarizeRichText,
   type QuestionContent,
 } from '@aqb/domain';
-import type { ImportDraft } from '@aqb/storage';
+import { type ImportDraft, isDoubted } from '@aqb/storage';
 import { Fragment, memo } from 'react';
 import { View } from 'react-native';
 
@@ -36,13 +36,6 @@ function answerOf({ type, options, correctKeys, blanks, referenceAnswer }: Quest
   );
   return correct.join('; ');
 }
-
-const KEY_PROBLEMS: ImportProblem['code'][] = [
-  'noAnswer',
-  'notAnOption',
-  'ambiguousAnswer',
-  'differentAnswers',
-];
 
 const lacksOnlyKey = ({ problem, question, relation }: ImportDraft) =>
   !!problem &&
@@ -109,6 +102,11 @@ export const DraftCard = memo(function DraftCard({
         >
           {stem}
         </Text>
+        {isDoubted(draft) && (
+          <Text variant="secondary" numberOfLines={2}>
+            {answerOf(question)}
+          </Text>
+        )}
         <Row gap="xs" align="flex-start">
           <Icon name={problem ? 'alert' : 'check'} size={16} color={problem ? 'partial' : 'right'} />
           <Column grow>

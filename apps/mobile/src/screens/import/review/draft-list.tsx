@@ -35,7 +35,8 @@ interface DraftListProps {
   onCorrectLayout?: () => void;
   /** Left out where no key in another file could help. */
   onAddKey?: () => void;
-  /** Takes the place of "Add" while the files are read again. */
+  onAcceptDoubted: () => void;
+  /** Takes the place of "Add" while the drafts are made anew. */
   running: ReactNode;
 }
 
@@ -49,6 +50,7 @@ export function DraftList({
   onRetargeted,
   onCorrectLayout,
   onAddKey,
+  onAcceptDoubted,
   running,
 }: DraftListProps) {
   const { id } = job;
@@ -156,6 +158,7 @@ export function DraftList({
               onGroup={onGroup}
               onAddKey={onAddKey}
               onCorrectLayout={onCorrectLayout}
+              onAcceptDoubted={onAcceptDoubted}
             />
           )
         }

@@ -1,6 +1,8 @@
 // Import review: the drafts of a file or an AI job, beside the one being corrected.
+import { counted } from '@aqb/domain';
 import type { Corrections } from '@aqb/formats';
 import {
+  acceptDoubtedDrafts,
   countImportDrafts,
   type DraftGroup,
   draftIdAt,
@@ -17,6 +19,7 @@ import { useLiveQuery } from '../../../hooks/use-live-query';
 import { useSlowTask } from '../../../hooks/use-slow-task';
 import type { ScreenProps } from '../../../routes';
 import { getDatabase } from '../../../stores/database';
+import { askToConfirm } from '../../../stores/dialogs';
 import { showError } from '../../../stores/toasts';
 import { addKeyToImport, canAddKey, readImportAgain } from '../../../workflows/file-imports';
 import { correctionsOf, releaseFiles } from '../../../workflows/import-sources';
@@ -90,6 +93,14 @@ function Review({ job, group, onGroup }: ReviewProps) {
     await run((checkpoint) => addKeyToImport(job, file, checkpoint));
   }
 
+  async function acceptDoubted() {
+    const title = `Accept ${counted(counts?.doubted ?? 0, 'draft')}?`;
+    const message = 'Drafts with another problem stay held. You can untick any before you add.';
+    if (!(await askToConfirm({ title, message, confirmLabel: 'Accept' }))) return;
+    if (detail.openId !== undefined) detail.close();
+    await run((checkpoint) => getDatabase().write((tx) => acceptDoubtedDrafts(tx, id, checkpoint)));
+  }
+
   return (
     <>
       <ListDetail
@@ -103,6 +114,7 @@ function Review({ job, group, onGroup }: ReviewProps) {
             openId={detail.openId}
             onOpen={detail.open}
             onAddKey={canAddKey(job) && counts?.unanswered ? () => void addKey().catch(showError) : undefined}
+            onAcceptDoubted={() => void acceptDoubted().catch(showError)}
             running={
               progress !== undefined &&
               !request && (

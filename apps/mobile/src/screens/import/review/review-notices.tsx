@@ -1,4 +1,5 @@
 // What review says above its drafts: how they compare with the bank, what may fix the held ones, and what is left out.
+import { counted } from '@aqb/domain';
 import type { LeftOut } from '@aqb/formats';
 import type { DraftCounts, DraftGroup, StoredImport } from '@aqb/storage';
 
@@ -14,6 +15,7 @@ interface ReviewNoticesProps {
   onGroup: (group: DraftGroup) => void;
   onAddKey?: () => void;
   onCorrectLayout?: () => void;
+  onAcceptDoubted: () => void;
 }
 
 export function ReviewNotices({
@@ -23,6 +25,7 @@ export function ReviewNotices({
   onGroup,
   onAddKey,
   onCorrectLayout,
+  onAcceptDoubted,
 }: ReviewNoticesProps) {
   const { hint } = GROUPS[group];
   const isAll = group === 'all';
@@ -30,6 +33,7 @@ export function ReviewNotices({
   const lacksKey = isAll && !job.appliedBefore && onAddKey && counts.unanswered > counts.all / 2;
   const mayBeMisread =
     !lacksKey && counts.problems > (group === 'problems' ? 0 : isAll ? counts.all / 3 : Infinity);
+  const hasDoubts = counts.doubted > 0 && (isAll || group === 'problems');
   return (
     <Column style={{ paddingBottom: space.sm }}>
       {hint && <Banner tone="neutral" message={hint} />}
@@ -46,6 +50,13 @@ export function ReviewNotices({
           icon="key"
           message="Most questions have no answer. Is the key in another file?"
           action={{ label: 'Add key', onPress: onAddKey }}
+        />
+      )}
+      {hasDoubts && (
+        <Banner
+          icon="select"
+          message={`Held only as a precaution: ${counted(counts.doubted, 'draft')}. If the answers below are right, accept them.`}
+          action={{ label: 'Accept', onPress: onAcceptDoubted }}
         />
       )}
       {mayBeMisread && onCorrectLayout && (
