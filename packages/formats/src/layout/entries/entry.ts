@@ -72,6 +72,10 @@ export function valueOf(line: Line): Line {
 
 export const optionOf = (head: Line): Option => ({ label: labelOfItem(head), head, lines: [valueOf(head)] });
 
+/** As the file has them, with their letters. */
+export const linesOfOptions = (options: readonly Option[]): Line[] =>
+  options.flatMap(({ head, lines }) => [head, ...lines.slice(1)]);
+
 export const textOf = (lines: readonly Line[]): string =>
   lines
     .map(({ text, glue }, at) => (at > 0 ? glue : '') + text)

@@ -2,7 +2,7 @@
 import { optionLetter } from '@aqb/domain';
 
 import { byText, isOrder } from '../../answers';
-import { asLatin, CIRCLED, circledValue, LETTERS, narrowed } from '../lines/alphabets';
+import { asLatin, CIRCLED, circledValue, LETTERS, narrowed, positionsOf } from '../lines/alphabets';
 import { type Line, restOf } from '../lines/line';
 import { afterText, bare, byOpeningText, byVerdicts } from './worded-picks';
 
@@ -42,7 +42,12 @@ const DELIMITER = /^(?: ?[)\]】"”'`])*(?:项(?:正确)?)?\s*(?:[.:、,。;=]|
 function positionOf(label: string, choices: readonly Choice[]): number {
   const labels = choices.map((choice, at) => (choice.label || optionLetter(at)).toLowerCase());
   const wanted = label.toLowerCase();
-  if (labels.includes(wanted)) return labels.indexOf(wanted);
+  const written = labels.indexOf(wanted);
+  if (written >= 0) return labels.lastIndexOf(wanted) === written ? written : -1;
+  // The option in that place may have a mistyped letter.
+  const [place = -1] = positionsOf(wanted);
+  const places = positionsOf(labels[place] ?? '');
+  if (places.length > 0 && !places.includes(place)) return place;
   // Among Cyrillic letters, a Latin B could be the second or the third.
   const latin = labels.map(asLatin);
   const isLatin = latin.every((each, at) => each === optionLetter(at).toLowerCase());
@@ -196,8 +201,10 @@ function byLabels(answer: string, choices: readonly Choice[]): Picked | undefine
 export function pickedBy(answer: string, choices: readonly Choice[]): Picked | undefined {
   // By far the commonest answer.
   const lettered =
-    answer.length === 1 && answer >= 'A' ? choices.findIndex(({ label }) => label === answer) : -1;
-  if (lettered >= 0) return { picks: [lettered], rest: '' };
+    answer.length === 1 && answer >= 'A'
+      ? choices.flatMap(({ label }, at) => (label === answer ? at : []))
+      : [];
+  if (lettered.length === 1) return { picks: lettered, rest: '' };
   const texts = choices.map(({ text }) => text);
   const [firstLine = ''] = answer.split('\n', 1);
   const worded = (text: string) =>

@@ -14,7 +14,7 @@ import { BARE } from '../structure/bare-lists';
 import { fieldNamed } from '../words';
 import { optionsInLine, plainOptionsIn } from './plain-options';
 import { choiceIn } from './choice';
-import { choicesOfOptions, type Entry, type Option, textOf, valueOf } from './entry';
+import { choicesOfOptions, type Entry, linesOfOptions, type Option, textOf, valueOf } from './entry';
 import { takeFloatingPictures } from './figures';
 import { answersEachPart, pickedBy } from './picks';
 import { unlabelledAnswerIn } from './unlabelled-answer';
@@ -28,9 +28,6 @@ interface Reading {
 }
 
 const CITATION = /^\[[^\]]*\]\(\S*$/;
-
-const asLines = (options: readonly Option[]) =>
-  options.flatMap(({ head, lines }) => [head, ...lines.slice(1)]);
 
 const isLearned = (label: Line['label']) =>
   /\p{L}/u.test(label?.name ?? '') && !fieldNamed(label?.name ?? '');
@@ -82,7 +79,7 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
       attempted.problem?.code === 'notAnOption' &&
       entry.lines.some(({ list }) => list?.items[1] && !list.isLikely);
     if (mayBeInStem || (attempted.problem === NO_ANSWER && habits.listsAreAnswers && !answer)) {
-      const items = asLines(options).map((line) =>
+      const items = linesOfOptions(options).map((line) =>
         mayBeInStem && line.list?.isLikely ? { ...line, list: undefined } : line,
       );
       const stem = [...entry.stem, ...items, ...entry.after];
@@ -95,7 +92,7 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     if (!answersParts) return { attempted, isSolution, after: entry.after };
     return {
       attempted: written(
-        [...entry.stem, ...asLines(options), ...entry.after],
+        [...entry.stem, ...linesOfOptions(options), ...entry.after],
         answers.length > 0 ? answers : [explanation],
       ),
       after: [],

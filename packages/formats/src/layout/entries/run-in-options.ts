@@ -5,7 +5,7 @@ import { type Line, partOf } from '../lines/line';
 import { joined } from '../lines/styled';
 import type { Each } from '../pace';
 import { commonest, sampleOf } from '../tally';
-import { choicesOfOptions, type Entry, type Option, textOf } from './entry';
+import { choicesOfOptions, type Entry, linesOfOptions, type Option, textOf } from './entry';
 import { pickedBy } from './picks';
 
 /** `signs` are what the pattern's group finds in turn, and `labels` what a key calls them. */
@@ -31,8 +31,7 @@ function cutAt(
   { pattern, signs, labels }: Series,
   entry: Entry,
 ): Pick<Entry, 'stem' | 'options'> | undefined {
-  const listed = entry.options.flatMap(({ head, lines }) => [head, ...lines.slice(1)]);
-  const lines = [...entry.stem, ...listed, ...entry.after];
+  const lines = [...entry.stem, ...linesOfOptions(entry.options), ...entry.after];
   if (lines.length === 0 || lines.length > MOST_LINES || lines.some(({ form }) => form)) return undefined;
   const whole = asOneLine(lines);
   // A key in brackets may stand first.

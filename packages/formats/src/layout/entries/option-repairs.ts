@@ -1,0 +1,200 @@
+// Cuts a question's options again where a slip of the typist hid one, going by how the file letters all the others.
+import { narrowed, positionsOf } from '../lines/alphabets';
+import { endsSentence, hasGap, isWrapped, type Line, partOf } from '../lines/line';
+import type { Each } from '../pace';
+import { commonest, countOf, sampleOf } from '../tally';
+import {
+  type Entry,
+  linesOfOptions,
+  type Option,
+  optionOf,
+  statedAnswerOf,
+  takeTrailing,
+  textOf,
+} from './entry';
+
+const FEWEST_QUESTIONS = 4;
+const LEAST_LETTERED = 0.25;
+const MOST_LINES = 40;
+const LEAST_EVEN = 0.7;
+const STOP = /[.)、:\]]/;
+const AFTER_GAP = /(?:^|\t|\s\s|[\u3000-\u9fff]\s)$/;
+const AFTER_WORD = /[A-Za-zÀ-ӿḀ-ỿ\d]$/;
+
+interface Lettering {
+  /** Those of the longest list, and one more. */
+  letters: string;
+  /** What follows each. */
+  stop: string;
+  /** How many options nearly all questions have, or 0. */
+  count: number;
+  pattern: RegExp;
+}
+
+/** Where an option may start. */
+interface Site {
+  /** The line, counted from the question's first, and the place in it. */
+  row: number;
+  at: number;
+  end: number;
+  letter: string;
+  sign?: string;
+  /** From the surest to the least sure. */
+  kind: 'read' | 'apart' | 'unstopped' | 'inside' | 'touching' | 'unlettered';
+}
+
+const positionOf = ({ letter }: Site, { letters }: Lettering) =>
+  letters.includes(letter) ? letters.indexOf(letter) : (positionsOf(letter)[0] ?? -1);
+const inReadingOrder = (left: Site, right: Site) => left.row - right.row || left.at - right.at;
+
+function letteringOf(sample: readonly Entry[]): Lettering | undefined {
+  const lists = sample.flatMap(({ options, problem }) =>
+    !problem && options.length > 2 && options[0]?.head.opening?.kind === 'letter' ? [options] : [],
+  );
+  // Among written questions, letters more often count their parts.
+  if (lists.length < Math.max(FEWEST_QUESTIONS, LEAST_LETTERED * sample.length)) return undefined;
+  const written = lists.map((options) => options.map(({ label }) => label).join(''));
+  const { value: usual = '' } = commonest(written);
+  const longest = written.reduce((best, each) => (each.startsWith(best) ? each : best), usual);
+  const letters = longest + String.fromCharCode(longest.charCodeAt(longest.length - 1) + 1);
+  const stops = lists.map(([first]) => STOP.exec(narrowed(first?.head.text.slice(0, 6) ?? ''))?.[0] ?? '');
+  const counts = commonest(lists.map(({ length }) => length));
+  return {
+    letters,
+    stop: commonest(stops).value ?? '',
+    count: (counts.share >= LEAST_EVEN && counts.value) || 0,
+    pattern: new RegExp(`((?<!\\S)[-•] )?([*@+✓✔√])?[([]?([${letters}])( ?[.)、:\\],;]| )\\s*`, 'g'),
+  };
+}
+
+function sitesIn(line: Line, row: number, from: number, { pattern, stop: usual }: Lettering): Site[] {
+  if (line.form || line.said) return [];
+  const text = narrowed(line.text);
+  const sites = [...text.matchAll(pattern)].flatMap((match): Site[] => {
+    const [written, bullet, sign, letter = '', stop = ''] = match;
+    const before = text.slice(Math.max(0, match.index - 2), match.index);
+    const isApart =
+      (bullet ?? AFTER_GAP.test(before)) && !(match.index === 0 && isWrapped(line) && !STOP.test(stop));
+    const isUsual = stop.trim() === usual;
+    if (match.index < from || !(isApart || isUsual)) return [];
+    const kind = isApart
+      ? isUsual
+        ? 'apart'
+        : 'unstopped'
+      : AFTER_WORD.test(before)
+        ? 'touching'
+        : 'inside';
+    return [{ row, at: match.index, end: match.index + written.length, letter, sign, kind }];
+  });
+  const isOwnLine = from === 0 && !isWrapped(line) && !hasGap(text) && !/[?:]$/.test(text);
+  return isOwnLine ? [...sites, { row, at: 0, end: 0, letter: '', kind: 'unlettered' }] : sites;
+}
+
+/** `sure` with a site for each letter that they skip, and for those up to `reach` that the key names. */
+function withGapsFilled(sure: Site[], all: Site[], reach: number, lettering: Lettering): Site[] | undefined {
+  const filled: Site[] = [];
+  const highest = Math.max(reach, ...sure.map((site) => positionOf(site, lettering) + 1));
+  for (let position = 0; position < Math.max(highest, lettering.count); position++) {
+    const letter = lettering.letters.charAt(position);
+    const [last, next] = [filled.at(-1), sure.find((site) => positionOf(site, lettering) > position)];
+    const between = all.filter(
+      (site) =>
+        (site.letter || letter) === letter &&
+        (!last || inReadingOrder(last, site) < 0) &&
+        (!next || inReadingOrder(site, next) < 0),
+    );
+    // Nothing shows that there is a further option, so only a letter that stands apart will do.
+    const kinds = position < highest ? ['unstopped', 'inside', 'touching', 'unlettered'] : ['unstopped'];
+    const fitting = kinds.map((kind) => between.filter((site) => site.kind === kind)).find(([one]) => one);
+    const site =
+      sure.find((each) => positionOf(each, lettering) === position) ??
+      (fitting?.length === 1 ? fitting[0] : undefined);
+    if (!site) return position < highest ? undefined : filled;
+    filled.push({ ...site, letter: site.letter || letter });
+  }
+  return filled;
+}
+
+/** One letter is mistyped, or all count on from the question before. */
+function isMereSlip(sites: readonly Site[], lettering: Lettering): boolean {
+  const offsets = sites.map((site, at) => positionOf(site, lettering) - at);
+  return (
+    sites.length === lettering.count &&
+    (countOf(offsets, Boolean) === 1 || offsets.every((offset) => offset >= sites.length))
+  );
+}
+
+/** The options come in the order of `sites`, which need not be that of the text. */
+function cutAt(lines: readonly Line[], sites: readonly Site[]): Pick<Entry, 'stem' | 'options' | 'after'> {
+  const stem: Line[] = [];
+  const options = new Map<Site, Option>();
+  let target = stem;
+  for (const [row, line] of lines.entries()) {
+    const own = sites.filter((site) => site.row === row).sort(inReadingOrder);
+    if (own[0]?.at !== 0) target.push(own[0] ? partOf(line, 0, own[0].at) : line);
+    for (const [index, site] of own.entries()) {
+      const { at, end, letter: written, sign, kind } = site;
+      const head = partOf(line, at, own[index + 1]?.at);
+      head.opening =
+        kind === 'read'
+          ? line.opening
+          : { kind: 'letter', end: end - at, written, sign, family: '', doubtful: false };
+      const option = optionOf(head);
+      options.set(site, option);
+      target = option.lines;
+    }
+  }
+  const read = [...options.values()];
+  return { stem, after: takeTrailing(read), options: sites.flatMap((site) => options.get(site) ?? []) };
+}
+
+function repair(entry: Entry, lettering: Lettering): void {
+  const lines = [...entry.stem, ...linesOfOptions(entry.options), ...entry.after];
+  const key = statedAnswerOf(entry) ?? '';
+  const keyed = key.length === 1 ? lettering.letters.toLowerCase().indexOf(key.toLowerCase()) + 1 : 0;
+  if (lines.length > MOST_LINES || (entry.options.length === 0 && keyed === 0)) return;
+
+  const heads = new Set(entry.options.map(({ head }) => head));
+  const all = lines.flatMap((line, row): Site[] => {
+    const { opening } = line;
+    if (!heads.has(line) || opening?.kind !== 'letter') return sitesIn(line, row, row ? 0 : 1, lettering);
+    const read: Site = { row, at: 0, end: opening.end, letter: opening.written, kind: 'read' };
+    return [read, ...sitesIn(line, row, opening.end + 1, lettering)];
+  });
+  // The stem may have a list of its own.
+  const first = all.find(({ kind }) => kind === 'read');
+  const mayBeOption = (site: Site) =>
+    !first || site.row >= first.row || positionOf(site, lettering) < positionOf(first, lettering);
+  const sure = all.filter((site) => site.kind === 'read' || (site.kind === 'apart' && mayBeOption(site)));
+  // A line that follows no whole sentence is the rest of the stem.
+  const isStem = ({ kind, row }: Site) =>
+    kind === 'unlettered' && row < entry.stem.length && !endsSentence(lines[row - 1]?.text ?? '');
+  const sites = isMereSlip(sure, lettering)
+    ? sure
+    : withGapsFilled(
+        sure,
+        all.filter((site) => !isStem(site)),
+        keyed,
+        lettering,
+      );
+  if (!entry.problem && (sites ?? sure).length <= entry.options.length) return;
+
+  const cut = sites && sites.length >= Math.max(3, sure.length) ? cutAt(lines, sites) : undefined;
+  const isKeyDoubled = countOf(sure, (site) => positionOf(site, lettering) === keyed - 1) > 1;
+  if (!isKeyDoubled && cut?.options.every((option) => textOf(option.lines)))
+    Object.assign(entry, cut, { problem: undefined });
+  else if (entry.options.length > 0) entry.problem = { code: 'brokenOptions' };
+}
+
+export async function repairOptions(entries: readonly Entry[], each: Each): Promise<void> {
+  const lettering = letteringOf(sampleOf(entries));
+  if (!lettering) return;
+  const isAmiss = ({ problem, options, kind }: Entry) =>
+    kind !== 'open' &&
+    kind !== 'blank' &&
+    options.every(({ head }) => head.opening?.kind === 'letter') &&
+    (problem
+      ? problem.code === 'brokenOptions'
+      : options.length < (lettering.count || lettering.letters.length - 1));
+  await each(entries, (entry) => isAmiss(entry) && repair(entry, lettering));
+}
