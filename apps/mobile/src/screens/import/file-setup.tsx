@@ -59,6 +59,10 @@ export function FileSetup({ reading, source, place, onStaged }: FileSetupProps) 
     ({ table, styleChoices }) => styleChoices.length > 0 && !table.answerStyle,
   );
   const rowCount = sheets.reduce((sum, { table }) => sum + table.rows.length - table.header - 1, 0);
+  // A count of rows would leave out what a paper beside the sheets holds.
+  const hasDocument = source.material.files.some(
+    ({ content, keyFor }) => content.kind === 'blocks' && keyFor === undefined,
+  );
   const questions = useMemo(() => source.material.files.flatMap(readyMade), [source]);
   const pastAnswers = questions.reduce((sum, { history }) => sum + (history?.length ?? 0), 0);
 
@@ -78,7 +82,7 @@ export function FileSetup({ reading, source, place, onStaged }: FileSetupProps) 
     <Screen
       title={fileName}
       subtitle={
-        sheets.length > 0
+        sheets.length > 0 && !hasDocument
           ? counted(rowCount, 'row')
           : source.hasLayout
             ? undefined

@@ -55,7 +55,7 @@ export function ReviewNotices({
       {hasDoubts && (
         <Banner
           icon="select"
-          message={`Held only as a precaution: ${counted(counts.doubted, 'draft')}. If the answers below are right, accept them.`}
+          message={`Held as a precaution: ${counted(counts.doubted, 'draft')}. Accept them if they look right.`}
           action={{ label: 'Accept', onPress: onAcceptDoubted }}
         />
       )}
