@@ -2,7 +2,7 @@
 import { expect, it } from 'vitest';
 
 import { brief, briefly, readAll, workbookOf } from '../../testing/reading';
-import { AS_CARDS, AS_CHOICES, BANK, csvOf } from '../../testing/small-bank';
+import { AS_CARDS, AS_CHOICES, BANK, choice, csvOf } from '../../testing/small-bank';
 
 const offered = async (csv: string) =>
   (await readAll({ 'a.csv': csv })).questions.filter(({ problem }) => !problem).map(brief);
@@ -25,6 +25,16 @@ it('keeps words that are sorted by their gender', async () => {
   const nouns = ['Tisch', 'Stuhl', 'Baum', 'Hund', 'Haus', 'Buch', 'Kind', 'Bett'];
   const genders = nouns.map((noun, at) => [noun, at < 4 ? 'der' : 'das']);
   expect(await offered(genders.join('\n'))).toEqual(genders.map((row) => row.join(' = ')));
+});
+
+it.each([
+  ['a remark', () => 'checked'],
+  ['their week', (at) => (at < 4 ? 'First week' : 'Second week')],
+])('does not make statements the options of %s', async (_, beside) => {
+  const csv = csvOf('Statement,Answer,Zu', (q) => [`${q.right} is big`, q.at % 3 > 0, beside(q.at)]);
+  expect(await offered(csv)).toEqual(
+    BANK.map((q) => choice(`${q.right} is big`, ['True', 'False'], q.at % 3 ? 0 : 1)),
+  );
 });
 
 it('takes a row for the header when only its first name is known', async () => {

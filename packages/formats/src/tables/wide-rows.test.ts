@@ -54,6 +54,7 @@ it.each([
     'Why?,Rain,2,When?,May,3',
     'Who?,Ann,2,,,',
   ],
+  ['Case,Answer 1,Question 1,Answer 2,Question 2', 'Rain,Why?,May,When?', 'Ann,Who?,,'],
   ['Case,Q1,A1,Q2,A2', 'Why?,Rain,When?,May', 'Who?,Ann,,'],
   ['Case,Sub question A,Sub question B,Answer key A,Answer key B', 'Why?,When?,Rain,May', 'Who?,,Ann,'],
 ])('gives each question of a row its case, under “%s”', async (header, first, second) => {

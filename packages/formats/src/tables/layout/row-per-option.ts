@@ -42,6 +42,8 @@ export function findRowPerOption(columns: Column[], sample: Row[]): boolean {
   );
   if (!option || (varied.length > 2 && named.length === 0) || shareOf(option.filled, markedList) >= 0.5)
     return false;
+  // A remark or a topic also stays the same over a few rows, beside statements that are each true or false.
+  if (named.length === 0 && stem.asks < 0.3 && (starts.length < 2 || option.named === 'title')) return false;
   const groups = groupsOf(option);
   const options = stem.cells.map((_, row) =>
     withoutLabels(groups[starts.indexOf(row)]?.filter(Boolean) ?? []),
