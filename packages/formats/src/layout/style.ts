@@ -54,6 +54,10 @@ export type Style = Partial<Record<Aspect, number>>;
 const aspectsOf = (style: object) => Object.keys(style) as Aspect[];
 const measure = (aspect: Aspect, { first, above }: Paragraph) => Number(ASPECTS[aspect](first, above));
 
+/** The same for lines that are set in the same type. */
+export const typeOf = (line: Line): string =>
+  `${mainLookOf(line) & (BOLD | COLOR)} ${line.heading} ${Math.round(line.fontSize ?? 0)}`;
+
 export const hasStyle = (paragraph: Paragraph, style: Style): boolean =>
   aspectsOf(style).every((aspect) => Math.abs(measure(aspect, paragraph) - (style[aspect] ?? 0)) < 1);
 

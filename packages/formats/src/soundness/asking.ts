@@ -3,7 +3,7 @@ import type { LooseQuestion } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
 import { ASKING_WORD, NAMES_QUESTIONS } from '../layout/asking-words';
-import { commonest, countOf, shareOf } from '../layout/tally';
+import { commonest, countOf, sampleOf, shareOf } from '../layout/tally';
 
 const ASKING_SIGN = /[?？؟](?![\w=])|_{2}|[(（]\s*[)）]|(?:…|\.{3})\**$/;
 /** A sentence for the answer to finish. A shorter one is a heading, such as `Advantages:`. */
@@ -12,6 +12,8 @@ const SENTENCE_BREAK = /\n|[.。!:] /;
 /** In characters, for a term and its definition. */
 const LONGEST = { term: 60, definition: 400 };
 const MOST_LINES = 6;
+const FEWEST_TOPICS = 8;
+const LONGEST_COUNT = 400;
 /** Of a field, which may be very long. */
 const LOOKED_AT = 4_000;
 
@@ -37,14 +39,36 @@ export function readsAsQuestion({ type, stem, referenceAnswer }: LooseQuestion):
 /** Its answer is a text of some length, and no option that was copied with its letter. */
 const isTopic = ({ referenceAnswer }: LooseQuestion) => /^(?!\W*[A-H][.)])[^]{100}/.test(referenceAnswer);
 
+/** Its count starts again only under a new heading, and seldom skips. Otherwise it is that of points inside answers. */
+function countsOn(drafts: readonly FoundQuestion[]): boolean {
+  const questions = drafts.slice(0, LONGEST_COUNT).filter(({ problem }) => !problem);
+  const breaks = countOf(questions, (found, at) => {
+    const above = questions[at - 1];
+    const step = Number(found.reference) - Number(above?.reference);
+    return (
+      above &&
+      !(step > 0 && step <= 3) &&
+      !(found.reference && found.question.folder.join() !== above.question.folder.join())
+    );
+  });
+  return breaks <= questions.length / 15;
+}
+
+/** An examiner names what to cover in a sentence or several, where notes have a heading of a few words. */
+const isWordedAsTopic = ({ question: { stem, referenceAnswer } }: FoundQuestion) =>
+  referenceAnswer.length > LONGEST.definition && (asks(stem) || /\. \p{Lu}|.{20}[.。]\**$/u.test(stem));
+
 /**
  * Where most drafts that state no answer read as questions, the file is one of questions, and its other guesses are
  * believed too. An exam's topics ask nothing, so they count where the title says what they are.
  */
-export function areGuessesSound(sample: readonly FoundQuestion[], title = ''): boolean {
-  // Where the count often starts again, it is that of points inside answers.
-  const countsOn = countOf(sample, ({ reference }) => reference === '1') <= 1 + sample.length / 15;
-  const isOfQuestions = countsOn && NAMES_QUESTIONS.test(title);
+export function areGuessesSound(drafts: readonly FoundQuestion[], title = ''): boolean {
+  const sample = sampleOf(drafts);
+  const isNamed =
+    NAMES_QUESTIONS.test(title) ||
+    shareOf(sample, ({ question }) => NAMES_QUESTIONS.test(question.folder.join())) > 0.5;
+  const isWorded = countOf(sample, isWordedAsTopic) >= Math.max(FEWEST_TOPICS, sample.length / 2);
+  const isOfQuestions = (isNamed || isWorded) && countsOn(drafts);
   const unstated = sample.filter(({ isGuessed, problem }) => isGuessed ?? problem?.code === 'strayText');
   return (
     countOf(unstated, ({ isGuessed }) => isGuessed) > 2 &&

@@ -46,7 +46,7 @@ export async function checkSoundness(
 
   if (!explicit) {
     const norms = choiceNormsOf(sampleOf(drafts.filter(({ problem }) => problem?.code !== 'strayText')));
-    const guessesAreSound = areGuessesSound(sampleOf(drafts), title);
+    const guessesAreSound = areGuessesSound(drafts, title);
     const hasProse = drafts.some(
       ({ problem, question }) =>
         problem && question.options.length === 0 && question.stem.length > SHORTEST_PASSAGE,

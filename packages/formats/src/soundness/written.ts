@@ -14,6 +14,7 @@ const TASK =
   /^\W{0,6}(?:describe|discuss|explain|compare|analy[sz]e|evaluate|write|develop) (?:an?|the|how|why|your)\b/i;
 const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
 const LATER_OPTIONS = /\n\W{0,2}B ?[.:)].*\n+\W{0,2}C ?[.:)]/;
+const ENDS_IN_KEY = /[(（] ?(?=[A-H])A?B?C?D?E?F?G?H? ?[)）][.。]?$/;
 const LONGEST_OPTION = 150;
 const FEWEST_LISTS = 8;
 const SHORTEST_ESSAY_TASK = 400;
@@ -34,7 +35,8 @@ interface Written {
   reference?: string;
 }
 
-const listsOptions = ({ stem, answer }: Written) => /\n.+\n+./.test(answer) && PICKS_FROM_LIST.test(stem);
+const listsOptions = ({ stem, answer }: Written) =>
+  /\n.+\n+./.test(answer) && (PICKS_FROM_LIST.test(stem) || ENDS_IN_KEY.test(stem.slice(-20)));
 
 /** The first option's letter was taken for the answer's label. */
 const startsAtSecondOption = ({ answer }: Written) =>

@@ -60,7 +60,8 @@ export function answerHabitsOf(
     !isBlankPaper && isOwnKind && plainAnswers >= (areBulleted ? 1 : 2) && plainAnswers >= 0.6 * expected;
   const doubtful = countOf(lettered, ({ stem }) => !TASK_WORD.test(textOf(stem)) && !hasProseBelow(stem));
   habits.listsAreAnswers = habits.unlabelledAnswers && hasNoKeys && doubtful <= plainAnswers / 5;
-  // A look that tells questions from answers marks no words to fill in.
-  const isByLook = habits.unlabelledAnswers && habits.questionStyle && isTypographic(habits.questionStyle);
-  return isByLook ? { ...habits, filledGaps: false } : habits;
+  // A look that tells questions from answers marks no words to fill in, and nor does one inside those answers.
+  const isByLook = habits.questionStyle && isTypographic(habits.questionStyle);
+  const hasNoGaps = habits.unlabelledAnswers && (isByLook || countOf(answers, isFull) > open.length / 2);
+  return hasNoGaps ? { ...habits, filledGaps: false } : habits;
 }

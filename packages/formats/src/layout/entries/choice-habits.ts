@@ -3,6 +3,7 @@ import { samePicks } from '../../answers';
 import type { Affix, Habits } from '../layout';
 import type { Styled } from '../lines/styled';
 import type { FieldWriter } from '../lines/writer';
+import { lettersIn } from '../paragraphs';
 import { commonest, countOf, shareOf } from '../tally';
 import { affixesOf } from './affixes';
 import { plainOptionsIn } from './plain-options';
@@ -53,7 +54,7 @@ function areOptions(listed: readonly Listed[], areWritten: boolean, marksIn: Mar
   };
   const sizes = commonest(listed.map(({ options }) => options.length));
   const areShort =
-    shareOf(listed, ({ options }) => options.every(({ lines }) => textOf(lines).length < 200)) > 0.7;
+    shareOf(listed, ({ options }) => options.every(({ lines }) => lettersIn(textOf(lines)) < 200)) > 0.7;
   const isEven = sizes.share >= 0.6 && (sizes.value ?? 0) > 1 && areShort;
   const isKeyed = shareOf(listed, isPicked) > (isEven ? 0.4 : 0.75);
   const hasFewSingles = shareOf(listed, ({ options }) => options.length === 1) < 0.2;
@@ -61,12 +62,12 @@ function areOptions(listed: readonly Listed[], areWritten: boolean, marksIn: Mar
   const areBrief =
     shareOf(
       listed,
-      ({ options }) => options.length > 2 && options.every(({ lines }) => textOf(lines).length < 60),
+      ({ options }) => options.length > 2 && options.every(({ lines }) => lettersIn(textOf(lines)) < 60),
     ) > 0.75;
   const isLongPair =
     isBareProse && listed.some(({ options }) => options.some(({ lines }) => textOf(lines).length > 60));
   const areAlike = (isEven || areBrief) && !isBareProse && keyless.length > listed.length / 2;
-  if (areWritten && countOf(listed, isPicked) < FEWEST_ANSWERS - 1) return false;
+  if (areWritten && (countOf(listed, isPicked) < FEWEST_ANSWERS - 1 || !isEven)) return false;
   return hasFewSingles && ((isKeyed && !isLongPair) || areAlike);
 }
 

@@ -192,6 +192,7 @@ export async function gatherParts(lines: readonly Line[], each: Each): Promise<P
     else if (line.role === 'passage' && (open?.kind !== 'passage' || line.sharedBy !== undefined))
       start('passage', line);
     else if (line.form === 'rule') {
+      if (line.role === 'ignored') return;
       line.role = 'ignored';
       const below = lines[at + 1];
       const goesOn =

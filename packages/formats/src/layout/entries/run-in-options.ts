@@ -4,6 +4,7 @@ import { narrowed } from '../lines/alphabets';
 import { type Line, partOf } from '../lines/line';
 import { joined } from '../lines/styled';
 import type { Each } from '../pace';
+import { lettersIn } from '../paragraphs';
 import { commonest, sampleOf } from '../tally';
 import { choicesOfOptions, type Entry, linesOfOptions, type Option, textOf } from './entry';
 import { pickedBy } from './picks';
@@ -18,6 +19,10 @@ const SERIES = [
 type Series = (typeof SERIES)[number];
 
 const MOST_LINES = 30;
+/** With no key, longer items are the points of a written answer. */
+const LONGEST_UNKEYED = 100;
+
+const isBrief = ({ lines }: Option) => lettersIn(textOf(lines)) <= LONGEST_UNKEYED;
 
 function asOneLine(lines: readonly Line[]): Line {
   const spaced = lines.flatMap((line, at) => {
@@ -44,7 +49,7 @@ function cutAt(
   const answer = textOf(entry.answers[0] ?? []);
   const areOptions =
     options.every((option) => /[\p{L}\d\ufffc]/u.test(textOf(option.lines))) &&
-    (!answer || pickedBy(answer, choicesOfOptions(options)));
+    (answer ? pickedBy(answer, choicesOfOptions(options)) : options.every(isBrief));
   return areOptions ? { stem: [partOf(whole, 0, marks[0]?.index)], options } : undefined;
 }
 

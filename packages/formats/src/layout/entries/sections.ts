@@ -3,6 +3,7 @@ import { foldAnswer } from '@aqb/domain';
 
 import { truthOf } from '../../answers';
 import { isWrapped } from '../lines/line';
+import { paragraphsOf } from '../paragraphs';
 import { countOf, groupsOf, sampleOf, shareOf } from '../tally';
 import { type Entry, textOf } from './entry';
 
@@ -61,9 +62,11 @@ export function dropFalseKinds(entries: readonly Entry[]): void {
 
 /** A file may list its questions first, and then give each again with its answer. */
 export function withoutContents(entries: Entry[]): Entry[] {
-  const isBare = ({ lines }: Entry) => lines.length === 1;
+  const isBare = ({ lines, options }: Entry) =>
+    options.length === 0 && lines.every((line, at) => at === 0 || isWrapped(line));
   if (countOf(entries, isBare) < FEWEST_LISTED) return entries;
-  const titleOf = ({ stem: [first] }: Entry) => foldAnswer(first?.text.slice(0, 200) ?? '');
+  const titleOf = ({ stem }: Entry) =>
+    foldAnswer(paragraphsOf(stem.slice(0, 3))[0]?.text.slice(0, 200) ?? '');
   const answered = new Set(entries.filter((entry) => !isBare(entry)).map(titleOf));
   const listed = new Set(
     entries.filter(

@@ -4,7 +4,7 @@ import { POINTS_BELOW, TASK_WORD } from '../asking-words';
 import { asks, endsInQuestion, hasGap, type Line, restOf } from '../lines/line';
 import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
-import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
+import { lettersIn, linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
 import { countOf } from '../tally';
 import type { AnswerHabits } from './answer-habits';
@@ -20,6 +20,8 @@ const BRIEF = /^.{1,60}$/;
 const SHORT_QUESTION = /^.{5,150}[?？]$/;
 const LONGEST_TITLE = 40;
 const NEAR_TOP = 4;
+/** In letters. More than the options of a question have between them. */
+const SHORTEST_ESSAY = 500;
 
 export interface UnlabelledAnswer {
   stem: Line[];
@@ -86,7 +88,7 @@ function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boole
   const text = textOf(answer);
   if (!first || !/[\p{L}\d\ufffc]/u.test(text) || /_{3}/.test(text.slice(0, 200))) return true;
   const opening = restOf(first);
-  if (HINT.test(opening) || (hasGap(question) && text.length > 80)) return true;
+  if (HINT.test(opening) || (hasGap(question) && !endsInQuestion(question) && text.length > 80)) return true;
   // An answer may have a list of things to ask oneself.
   const asking = answer.filter((line) => endsInQuestion(line.text));
   if (asking.length === answer.length || countOf(asking, ({ list }) => !list) > 0.6 * answer.length)
@@ -101,7 +103,7 @@ function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boole
   );
 }
 
-/** The stem sets a task, or what is under it is one paragraph or opens with prose. Neither is so of options. */
+/** The stem sets a task, or what is under it is an essay, is one paragraph or opens with prose. None is so of options. */
 export function showsWrittenAnswer(lines: readonly Line[]): boolean {
   const [top, second, third] = paragraphsOf(lines);
   if (!top || !second) return false;
@@ -111,7 +113,12 @@ export function showsWrittenAnswer(lines: readonly Line[]): boolean {
     third?.first.opening &&
     !isShown(second.first) &&
     !asks(second.text);
-  return TASK_WORD.test(top.text) || Boolean(leadsToList) || (!third && !/\t| {3}|•/.test(second.text));
+  const isEssay =
+    asksAnywhere(top.text) &&
+    lettersIn(textOf(lines.filter(({ form }) => !form)).slice(top.text.length)) > SHORTEST_ESSAY;
+  return (
+    TASK_WORD.test(top.text) || isEssay || Boolean(leadsToList) || (!third && !/\t| {3}|•/.test(second.text))
+  );
 }
 
 export function unlabelledAnswerIn(

@@ -25,6 +25,7 @@ import { withSigilsRead } from './sigils';
 import { findLargeTitles, findTitles } from './titles';
 import { findUnnumberedStarts } from './unnumbered';
 import { withVerdictsCut } from './verdicts';
+import { keepAnswersWhole } from './whole-answers';
 
 export interface Structure extends Omit<Layout, 'habits'> {
   lines: Line[];
@@ -72,6 +73,7 @@ export async function structureOf(
   await findLargeTitles(lines, each);
   await findPassages(lines, writer, each);
   await findUnnumberedStarts(lines, each);
+  await keepAnswersWhole(lines, each);
   await findTitles(lines, each);
   return { lines, ignored, labels, numberings, parts: await gatherParts(lines, each) };
 }
