@@ -13,6 +13,7 @@ import { findHabits } from './entries/habits';
 import { keyOfParts, separateKeys } from './entries/keys';
 import { moveLeadingKeys } from './entries/leading-keys';
 import { holdLeftovers } from './entries/leftovers';
+import { takeMistypedKeys } from './entries/mistyped-keys';
 import { restoreOpenings } from './entries/openings';
 import { dropOptionFurniture } from './entries/option-furniture';
 import { repairOptions } from './entries/option-repairs';
@@ -89,6 +90,7 @@ export async function readBlocks(
   const preface = lines.slice(0, TITLE_LINES).filter(({ line }) => line < (entries[0]?.lines[0]?.line ?? 0));
   moveLeadingKeys(entries, preface);
   await takeUnlabelledKeys(entries, preface, each);
+  await takeMistypedKeys(entries, each);
   await readVerdicts(entries, each);
   dropSharedHeadings(entries);
   const loose = new Set([...separated.stray.flat(), ...entries.flatMap(({ after }) => after)]);

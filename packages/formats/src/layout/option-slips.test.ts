@@ -1,7 +1,7 @@
 // One question with a slip of the typist, among others that show how it was meant.
 import { describe, expect, it } from 'vitest';
 
-import { METALS, readText } from '../../testing/papers';
+import { METALS, optionsOf, paper, readText, SHUFFLED } from '../../testing/papers';
 
 const usual = (metal: string, at: number) =>
   `${at + 1}. Which is ${metal}?\na) oak\nb) ash\nc) ${metal}\nd) elm\nAnswer: c`;
@@ -38,4 +38,71 @@ describe('a slip in a letter', () => {
     expect(await lastOf('a) oak\nb) ash\nc) neither a) nor b)\nAnswer: c')).toEqual([
       'Which is brass? [oak / ash / *neither a) nor b)]',
     ]));
+});
+
+const OPTIONS = 'a) oak\nb) ash\nc) brass\nd) elm';
+
+it.each([
+  ['a letter that is typed twice', 'a) oak\nb) b) ash\nc) brass\nd) elm\nAnswer: c'],
+  ['a spare letter', `${OPTIONS}\ne)\nAnswer: c`],
+  ['a misspelt label', `${OPTIONS}\nAnwser: c`],
+  ['a label that touches its key', `${OPTIONS}\nAnswerC`],
+  ['a label that touches the last option', `${OPTIONS}Answer: c`],
+  ['a key with no label', `${OPTIONS}\nC`],
+  ['an answer in corner brackets', `${OPTIONS}\nAnswer: 【brass】`],
+  ['a word before the text of the option', `${OPTIONS}\nAnswer: the brass`],
+])('reads past %s', async (_, below) => expect(await lastOf(below)).toEqual(BRASS));
+
+describe('an answer in nearly the words of an option', () => {
+  const LONG = 'a) a soft wood\nb) copper with zinc\nc) copper with tin\nd) 12 parts of lead';
+  it.each(['copper wiht zinc', 'with zinc'])('names it: %s', async (answer) =>
+    expect(await lastOf(`${LONG}\nAnswer: ${answer}`)).toEqual([
+      expect.stringContaining('*copper with zinc'),
+    ]),
+  );
+  it.each(['copper with', 'not copper with tin', '13 parts of lead'])('names none: %s', async (answer) =>
+    expect(await lastOf(`${LONG}\nAnswer: ${answer}`)).toEqual([expect.stringContaining('does not name')]),
+  );
+});
+
+it.each([
+  ['initials', 'A) oak\nB) ash\nC) elm\nD) J. E. Brass\nAnswer: D', '[oak / ash / elm / *J. E. Brass]'],
+  ['numbered verdicts', '1. True\n2. False\nAnswer: 1', '[*True / False]'],
+  ['bullets on one line', '- a) oak - b) ash - c) brass - d) elm\nAnswer: c', '[oak / ash / *brass / elm]'],
+])('keeps options whole among %s', async (_, below, options) =>
+  expect(await lastOf(below)).toEqual([`Which is brass? ${options}`]),
+);
+
+it.each([
+  ['starts like a number', '- 8-sided nut'],
+  ['is one letter', '- Q'],
+  ['ends in a letter', '- grade B'],
+  ['is code with a colon', '- `val kind: Wood`'],
+])('takes a bullet for an option that %s', async (_, option) => {
+  const asked = (metal: string, at: number) =>
+    `${at + 1}. Which is ${metal}?\n${['- oak', at < 2 ? option : '- ash'].toSpliced(at % 3, 0, `+ ${metal}`).join('\n')}`;
+  const read = await readText(
+    [...METALS, ...METALS.map((metal) => `old ${metal}`)].map(asked).join('\n'),
+    'md',
+  );
+  expect(read[0]).toBe(`Which is tin? [*tin / oak / ${option.slice(2)}]`);
+});
+
+it('ends bare options at an answer that is written unlike the others', async () => {
+  const asked = (metal: string, number: number) =>
+    [
+      `Which is ${metal}?`,
+      ...optionsOf(metal, number),
+      `${number === 4 ? 'Ans. -' : 'Answer:'} ${metal}`,
+      '',
+    ].join('\n\n');
+  expect(await readText(paper(asked))).toEqual(SHUFFLED);
+});
+
+it('takes a letter in brackets for a name where options are marked', async () => {
+  const asked = (metal: string, at: number) =>
+    `${at + 1}. ${at ? 'Who' : 'Smith (A), who'} sells ${metal}?\nA. the baker\nB. the smith +\nC. the cook`;
+  expect((await readText(METALS.map(asked).join('\n')))[0]).toBe(
+    'Smith (A), who sells tin? [the baker / *the smith / the cook]',
+  );
 });

@@ -2,12 +2,13 @@
 import { type ImportProblem, type LooseQuestion, optionLetter } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
-import { commonest, shareOf } from '../layout/tally';
+import { commonest, groupsOf, shareOf } from '../layout/tally';
 import { bareLabelOf } from './signs';
 
 /** A file with fewer questions has no norm. */
 const FEWEST_FOR_NORM = 12;
 const NEARLY_ALL = 0.95;
+const RARE = 0.1;
 const SHORTEST_QUOTE = 8;
 const DIGIT = /^[0-2]$/;
 const CAPITAL_THEN_TEXT = /(?<![A-Za-z])[B-H](?![A-Za-z])(?=[\s.．、)]*\S)/g;
@@ -18,6 +19,8 @@ export interface ChoiceNorms {
   /** Many questions without options answer with one of just two digits. */
   digitsAreKeys: boolean;
   optionCount: number;
+  /** The numbers of options that are no rarity. */
+  usualCounts: Set<number>;
   areMostlyChoices: boolean;
   areChoices: boolean;
   areNumberedChoices: boolean;
@@ -28,7 +31,8 @@ export function choiceNormsOf(sample: readonly FoundQuestion[]): ChoiceNorms {
   const choices = questions.filter(({ type }) => type === 'choice');
   const others = questions.filter(({ type }) => type !== 'choice');
   const labels = others.flatMap((question) => bareLabelOf(question) ?? []);
-  const counts = commonest(choices.map(({ options }) => options.length).filter((count) => count > 2));
+  const sizes = choices.map(({ options }) => options.length).filter((count) => count > 2);
+  const counts = commonest(sizes);
   const digits = others.map(({ referenceAnswer }) => referenceAnswer).filter((answer) => DIGIT.test(answer));
   const hasNorm = choices.length >= FEWEST_FOR_NORM;
   return {
@@ -39,6 +43,11 @@ export function choiceNormsOf(sample: readonly FoundQuestion[]): ChoiceNorms {
         (new Set(labels).size > 1 || /[A-E]/.test(labels[0] ?? ''))),
     digitsAreKeys: digits.length > Math.max(5, 0.4 * others.length) && new Set(digits).size <= 2,
     optionCount: (hasNorm && counts.share >= NEARLY_ALL && counts.value) || 0,
+    usualCounts: new Set(
+      [...groupsOf(sizes, Number)].flatMap(([count, { length }]) =>
+        length >= RARE * sizes.length ? count : [],
+      ),
+    ),
     areMostlyChoices: choices.length > others.length,
     areChoices: hasNorm && choices.length >= NEARLY_ALL * sample.length,
     areNumberedChoices:
@@ -71,12 +80,15 @@ function hidesLastOption({ options }: LooseQuestion): boolean {
 }
 
 export function lostOptionsOf(
-  { question, reference }: FoundQuestion,
+  { question, reference, isGuessed, page }: FoundQuestion,
   norms: ChoiceNorms,
 ): ImportProblem | undefined {
   if (question.type === 'choice') {
-    const isShort = question.options.length > 1 && question.options.length < norms.optionCount;
-    return isShort && hidesLastOption(question) ? { code: 'brokenOptions' } : undefined;
+    const count = question.options.length;
+    const isShort = count > 1 && count < norms.optionCount;
+    // In print, options without letters are easily taken for the wrapped end of the line above, or the reverse.
+    const isMiscounted = isGuessed && page && count > 2 && !norms.usualCounts.has(count);
+    return isMiscounted || (isShort && hidesLastOption(question)) ? { code: 'brokenOptions' } : undefined;
   }
   const label = bareLabelOf(question);
   if (label && (norms.lettersAreKeys || norms.digitsAreKeys)) return { code: 'bareLabel', answer: label };

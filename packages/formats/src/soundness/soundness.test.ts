@@ -41,7 +41,7 @@ it.each([
   ['taskAsAnswer', guessed(open('A cube has sides of 2 cm.', 'Find its area.\n24 square cm')), asked()],
   ['unusual', open('Which is red?\n\nThe fourth planet\nThe second', 'The fourth planet'), USUAL.slice(20)],
   ['unusual', open('the third planet', 'the fourth planet'), USUAL.slice(20)],
-  ['unusual', { ...guessed(choice('Which is red?', ['Mars', 'Venus Io', 'Earth'])), page: 1 }, USUAL],
+  ['brokenOptions', { ...guessed(choice('Which is red?', ['Mars', 'Venus Io', 'Earth'])), page: 1 }, USUAL],
   ['noStem', choice('Select one:')],
   ['noOptions', guessed(open('Which is red?', '• Mars *\n• Venus')), asked()],
   ['noOptions', open('Which are red?', 'All of the above')],

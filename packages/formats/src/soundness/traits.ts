@@ -117,8 +117,6 @@ export const TRAITS: Trait[] = [
   { has: hasMoreOptions, weight: 1 },
   { has: hasOptionsOfTwo, weight: 3 },
   { has: hasOtherBareOptions, weight: 2 },
-  // In print, they cannot show where one ends either.
-  { has: (question, usual, found) => found.page && hasOtherBareOptions(question, usual, found), weight: 1 },
   { has: hasLongOption, weight: 1 },
   { has: breaksOneOption, weight: 1 },
   { has: addsLineToOption, weight: 2, isFault: true },

@@ -23,6 +23,7 @@ import type { Option } from './entry';
 import { keyAtEnd, keyInBrackets } from './in-stem';
 import { type Marked, markedOf, NOT, setApartBy, STAR, TICK } from './marks';
 import { type Choice, pickedBy } from './picks';
+import { byLikeness } from './worded-picks';
 
 export interface ChoiceParts {
   stem: Styled;
@@ -135,10 +136,19 @@ export function choiceIn(
   const said = options.flatMap(({ head }, at) => (head.said === 'answer' ? at : []));
   const ticked = setApartBy(TICK, marked);
   const readings = [ticked, isStarKey ? starred : undefined].filter((picks) => picks !== undefined);
+  // A written answer is like the words of any list above it.
+  const areSurelyOptions = options.length > 2 && (options[0]?.head.list?.isLikely ?? false);
   const remarks: string[] = [];
   let problem: ImportProblem | undefined;
   for (const answer of answers) {
-    const picked = pickedBy(answer.text, choices);
+    const picked =
+      pickedBy(answer.text, choices) ??
+      (areSurelyOptions
+        ? byLikeness(
+            answer.text,
+            choices.map(({ text }) => text),
+          )
+        : undefined);
     if (picked) readings.push(picked.picks, ...(picked.rival ? [picked.rival] : []));
     const isRemark =
       !picked &&
@@ -163,7 +173,7 @@ export function choiceIn(
         : undefined;
   const stemPicks = inStem && pickedBy(inStem.answer, choices)?.picks;
   if (stemPicks) readings.push(stemPicks);
-  if ((readings.length === 0 || answers.length > 0) && !problem)
+  if ((readings.length === 0 || answers.length > 0 || stemPicks) && !problem)
     readings.push(
       ...markedReadings(
         marked,

@@ -16,6 +16,7 @@ import {
 } from '../lines/line';
 import { labelOf, openingOf } from '../lines/openings';
 import { withoutHeld } from '../lines/writer';
+import { letterOf } from '../structure/letter-slips';
 import { fieldNamed } from '../words';
 import { truthInStem } from './in-stem';
 import { takeOptionRemarks, takeSignedRemark } from './option-remarks';
@@ -211,10 +212,28 @@ function takeCardBack({ options, answers }: Entry): void {
   answers.push([back]);
 }
 
-/** A form with four letters leaves two of them empty under a true or false question. */
+/** A form leaves its spare letters empty. In print, a drawing may have stood beside them. */
 function dropUnusedLetters({ options }: Entry): void {
-  if (options.length < 3 || options.slice(2).some(({ lines }) => textOf(lines))) return;
-  if (vocabularyOf(options.map(({ lines }) => textOf(lines)))) options.length = 2;
+  const texts = options.map(({ lines }) => textOf(lines));
+  const used = texts.indexOf('');
+  if (used < 2 || texts.slice(used).some(Boolean)) return;
+  if (used === 2 ? vocabularyOf(texts) : options[0]?.head.page === undefined) options.length = used;
+}
+
+/** An author may type a letter after the one that the word processor gives. Initials differ from option to option. */
+function dropSecondLetters({ options }: Entry): void {
+  const seconds = options.map(({ lines: [first] }) =>
+    first && /^.{1,2}[.)、．]/.test(first.text) ? openingOf(first.text) : undefined,
+  );
+  if (seconds.some((second, at) => second?.kind === 'letter' && second.written !== options[at]?.label))
+    return;
+  for (const [at, option] of options.entries()) {
+    const [second, first] = [seconds[at], option.lines[0]];
+    if (second?.kind !== 'letter' || !first || second.end === first.text.length) continue;
+    const end = option.head.text.length - first.text.length + second.end;
+    option.head.opening = { ...second, end, sign: second.sign ?? letterOf(option.head)?.sign };
+    option.lines[0] = valueOf(option.head);
+  }
 }
 
 /** `preamble` holds the details that stand above its start. */
@@ -255,6 +274,7 @@ export function entryOf(lines: Line[], section: Section, preamble: readonly Line
   else entry.after = trailing.concat(entry.after);
   takeCardBack(entry);
   dropUnusedLetters(entry);
+  dropSecondLetters(entry);
   // A quotation under "… (True)" explains it.
   const quoted = list ? -1 : entry.stem.findIndex(({ margin }) => margin.includes('>'));
   if (quoted > 0 && truthInStem(entry.stem[quoted - 1] as Line, true))

@@ -43,7 +43,7 @@ export function keyInBrackets(stem: Styled): InStem | undefined {
   const isPlain =
     matches.length === 1 &&
     (stem.text.charAt(first.index) === '（' ||
-      /^(?:[.。]?$|[\u3400-\u9fff,。])/.test(text.slice(end, end + 2)));
+      /^(?:[.。]?$|。|,?[\u3400-\u9fff])/.test(text.slice(end, end + 2)));
   const emptied = matches.reduceRight((done, { index, 0: written, 2: underlined }) => {
     const gap = underlined ? '____' : stem.text.charAt(index) === '（' ? '（ ）' : '( )';
     return spliced(done, index, index + written.length, gap);

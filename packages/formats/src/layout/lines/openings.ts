@@ -59,14 +59,16 @@ export function openingOf(text: string): Opening | undefined {
   const own: Opening = { kind: 'bullet', end: bullet.length, sign };
   if (letter && !letter.doubtful) return { ...letter, bullet: own };
   const number = numberAt(head, bullet.length);
-  return number && !number.doubtful && number.family.includes('#') ? number : own;
+  // `• 2 - 3 hours` and `• 8-sided` count nothing.
+  const isQuantity = number && !number.name && /[-–]\s*$/.test(head.slice(0, number.end));
+  return number && !number.doubtful && !isQuantity && number.family.includes('#') ? number : own;
 }
 
 const DECORATION = /^(?:[-*>•+#(]|[^\s\p{L}\d[【<《\ufffc]{1,3})\s*(?=[\p{L}[【])/u;
 const BRACKETED_LABEL = /^[[【<〖《]\s?([^\]】>〗》:]{1,24}):?[\]】>〗》](?!\()\s?:?\s*/;
 const STOPPED_LABEL = /^([^:=\t?!。,.]{1,40}?)\s*(?::(?<!https?:)(?: ?[-–](?= \p{L})|[-:])?|=>?|\t)\s*/u;
 const DASHED_LABEL =
-  /^(\p{L}[\p{L}\p{M} ]{0,24}?)(?:(?:\.+|[);_])(?!\p{Ll})|\s?(?:[-–—→➡]\ufe0f?>?|>>)(?!\p{Ll})|$)\s*/u;
+  /^(\p{L}[\p{L}\p{M} ]{0,24}?)(?:(?:\.+(?: ?[-–](?= ))?|[);_])(?!\p{Ll})|\s?(?:[-–—→➡]\ufe0f?>?|>>)(?!\p{Ll})|$)\s*/u;
 const BEFORE_KEY =
   /^(\p{L}[\p{L}\p{M} ]{0,24}?)(?:(?:(?<=\p{L}{3})\.)? |(?<=[^\x00-\u052f]))(?=\(?(?:[A-HА-Е](?:,? ?[A-H]){0,7}|[a-h1-9①-⑤])(?:[).](?![\dA-Za-z])|[。,]|$)|\([a-hA-H1-9]\)|['"«“]\s?\p{Lu}\p{Ll}+\s?['"»”]\.?$)/u;
 
@@ -87,7 +89,9 @@ export function labelOf(text: string): Label | undefined {
   // Without a colon, only the words that nobody would start a sentence with will do.
   const dashed = labelBy(head.startsWith('#Q ') ? /^(Q) / : DASHED_LABEL);
   const field = dashed && fieldNamed(dashed.name);
+  const isOption = from > 0 && rest.trim().length === 1;
   const isPlain =
+    !isOption &&
     /^(?:answer|explanation|solution|question|options)$/.test(field ?? '') &&
     !/^(?:back|front|why|reason|working|item|problem|exercise|第)$/.test(dashed?.name ?? '');
   return isPlain ? dashed : (labelBy(UNSTOPPED_LABEL) ?? stopped ?? beforeKey);

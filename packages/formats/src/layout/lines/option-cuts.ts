@@ -43,7 +43,8 @@ function letterMarksIn(line: Line, text: string): Mark[] {
     if (lookAt(line, at) & LITERAL) continue;
     const isApart = /\t|\s\s|\u3000/.test(line.text.slice(Math.max(0, at - 2), at));
     marks.push({
-      at,
+      // Items of a list that were run together keep their bullets.
+      at: /\s[-•] $/.test(text.slice(Math.max(0, at - 3), at)) && !match[3] ? at - 2 : at,
       positions: positionsOf(letter),
       isCapital: letter !== letter.toLowerCase(),
       isApart,
@@ -143,7 +144,14 @@ export function optionCuts(line: Line, text: string, below: Line | undefined, ab
       loose.length > strict.length && isWhole(loose) && (position === 0 || aboveWasCut) ? loose : strict;
     if (opening.doubtful && !isWhole(chain))
       return optionCuts({ ...line, opening: undefined }, text, below, above);
-    // "D. Robert E. Lee" is one option.
+    // "D. Robert E. Lee" is one option, and so is "D) K. E. Smith".
+    if (
+      chain.length === 1 &&
+      position > 1 &&
+      !chain[0]?.isApart &&
+      /(?:^|\s)[A-ZА-Я]\. ?$/.test(text.slice(opening.end, chain[0]?.at))
+    )
+      return [];
     const isSure =
       position === 0 ||
       position < above.reach ||

@@ -100,13 +100,16 @@ async function findByKeyLines(
   let next = 0;
   const take = (line: Line, at: number) => {
     if (at === next && isBareNumber(line)) next++;
-    const keys = at < next ? [] : keysAt(best.read(lines, at), best.lead);
-    const key =
-      keys.find(({ options }) => options.length === usual) ??
-      ((at === next || closesStem(line)) && keys.at(-1));
-    if (!key) return;
-    found.push(key);
-    next = at + key.options.length + 2;
+    const sites = at < next ? [] : best.read(lines, at);
+    const keys = keysAt(sites, best.lead);
+    const isUsual = ({ options }: BareSite) => options.length === usual;
+    const key = keys.find(isUsual) ?? ((at === next || closesStem(line)) && keys.at(-1));
+    // An answer that is written in another way still shows where its options end.
+    const site = key || sites.find((each) => isUsual(each) && isNamed(each.line) === 'answer');
+    if (!site) return;
+    if (key) found.push(key);
+    else keepOptions(site.options, false);
+    next = at + site.options.length + 2;
   };
   await each(lines, take, LINES_PER_STEM);
   // A line too many may be the end of the stem, or say how many options follow.

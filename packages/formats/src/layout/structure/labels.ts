@@ -14,6 +14,7 @@ import {
   numberOf,
   restOf,
 } from '../lines/line';
+import { LITERAL, lookAt } from '../lines/styled';
 import type { Each } from '../pace';
 import { addTo, commonest, sampleOf, shareOf } from '../tally';
 import { fieldNamed, KEY_WORD, MAYBE_ANSWER_LABEL, NEVER_ANSWER_LABEL } from '../words';
@@ -47,6 +48,7 @@ function labelIn(line: Line, above: Line | undefined): Label | undefined {
   const { opening, label } = line;
   if (line.field || line.role !== 'text' || line.list?.isLikely || line.said || numberOf(line)?.name)
     return undefined;
+  if (label && lookAt(line, label.end - 2) & LITERAL && !fieldNamed(label.name)) return undefined;
   // The last word of a stem may wrap to a line of its own, with its colon.
   if (isWrapped(line) && above?.line !== line.line && /^\p{Ll}/u.test(line.text)) return undefined;
   if (label && opening?.kind !== 'letter' && (fieldNamed(label.name) || !isPointer(line))) return label;
@@ -85,7 +87,7 @@ function learnedField(name: string, all: Use[], lines: readonly Line[], totals: 
     (uses.length < 4 && !/^\d/.test(uses[0]?.value ?? ''));
   const hasRoom =
     all.length + totals.answers <= 1.3 * Math.max(totals.lists, totals.questions) || totals.answers === 0;
-  const isFrequent = isHinted || all.length >= totals.lists / (name ? 5 : 2);
+  const isFrequent = isHinted || all.length >= (name ? totals.questions / 5 : totals.lists / 2);
   if (varies && hasRoom && isFrequent && shareOf(uses, (use) => namesOption(use, lines)) > 0.7)
     return 'answer';
 

@@ -1,5 +1,6 @@
 // Finds the lists that may be options: letters, tick boxes, bullets and numbers.
 import { kindNamed } from '../../answers';
+import { vocabularyOf } from '../../truth-words';
 import { asksAnywhere } from '../asking';
 import { asks, endsInQuestion, isWrapped, type ItemList, type Line } from '../lines/line';
 import { numberOf, paragraphAt, restOf } from '../lines/line';
@@ -87,8 +88,10 @@ async function findNumbered(lines: readonly Line[], each: Each): Promise<void> {
       asksAnywhere(paragraphAt(lines, at)) ||
       /[^\d.)].?[\s(（.。](?:[TF√×对错]|true|false)[)）]?$/i.test(lines[at]?.text.slice(-12) ?? '');
     const isKey = items.every((item) => isBareKey(restOf(item)) || startsWithKey(restOf(item)));
+    const areVerdicts = items.length === 2 && numberOf(above) && vocabularyOf(items.map(restOf));
     const isInner =
       family === '①' ||
+      areVerdicts ||
       (shareOf(places, standsAlone) < 0.5 &&
         !isKey &&
         above &&
