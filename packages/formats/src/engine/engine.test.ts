@@ -15,6 +15,19 @@ it('puts an accent on the letter under it, though that is in another font', () =
   expect(writer.spans.map(({ text }) => text)).toEqual(['(', 'Â']);
 });
 
+it.each([
+  ['a cedilla', '¸', 1, 100, 'aţa'],
+  ['a comma', ',', 2, 101.5, 'ața'],
+  ['no comma that is only kerned', ',', 3, 100, 'at,a'],
+])('puts %s under the letter before it', (_, tail, left, baseline, word) => {
+  const writer = new SpanWriter();
+  writer.glyph('a', -5, 0, 100, ROMAN);
+  writer.glyph('t', 0, 5, 100, ROMAN);
+  writer.glyph(tail, left, left + 2.5, baseline, ROMAN);
+  writer.glyph('a', 5, 10, 100, ROMAN);
+  expect(writer.spans.map(({ text }) => text)).toEqual([word]);
+});
+
 it('ends a span where the bar of a root ends', () => {
   const writer = new SpanWriter();
   writer.stop = { right: 10, top: 91, bottom: 91 };

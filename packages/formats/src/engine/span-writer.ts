@@ -21,6 +21,8 @@ const ACCENTS = new Map(
     '\u20d7': '\u20d7',
   }),
 );
+/** These it prints after their letter, stepping back to put them under it. */
+const TAILS: Record<string, string | undefined> = { '¸': '\u0327', '˛': '\u0328', ',': '\u0326' };
 /** Ligatures, and the forms of Arabic letters. */
 const PRESENTATION_FORM = /[\ufb00-\ufdff\ufe70-\ufefc]/;
 /** Arabic and Hebrew write these above or below a letter. */
@@ -60,6 +62,7 @@ export class SpanWriter {
     if (text.length > 1 && RIGHT_TO_LEFT.test(text)) text = [...text].reverse().join('');
     if (this.vowels.length > 0) text = this.placeVowels(left, look.size) + text;
 
+    if (this.addsTail(text, (left + right) / 2, baseline, look.size)) return;
     if (this.takesAccent(text, left, right, baseline, look.size))
       text = (text.replace('ı', 'i') + ACCENTS.get(this.last.text)).normalize();
 
@@ -101,6 +104,19 @@ export class SpanWriter {
     if (span) span.text = span.text.slice(0, -last.text.length) + earlier + last.text;
     this.vowels = [];
     return own;
+  }
+
+  /** If this glyph hangs under the last letter, it becomes part of that. */
+  private addsTail(text: string, middle: number, baseline: number, size: number): boolean {
+    const { last } = this;
+    const [span, tail] = [this.spans.at(-1), TAILS[text]];
+    if (!span || !tail || middle < last.left || middle > last.right) return false;
+    // A comma may merely be kerned.
+    const drop = (baseline - last.baseline) / size;
+    const letter = (last.text + tail).normalize();
+    if (letter.length > 1 || drop > 0.6 || drop < (text === ',' ? 0.1 : -0.3)) return false;
+    span.text = span.text.slice(0, -1) + letter;
+    return true;
   }
 
   /** If the last glyph was an accent over this one, it is taken off its own span. */

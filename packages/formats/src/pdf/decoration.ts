@@ -30,6 +30,8 @@ function keyOf(graphic: Graphic, { width, height }: PageContent): string | undef
   const isLogo = isInMargin({ ...graphic, top: top / height, bottom: bottom / height });
   const isHead =
     kind === 'image' && top < 0.06 * height && widthOf(graphic) > 0.8 * width && bottom < 0.25 * height;
+  // The signs of a drawn formula in a page's first line are alike in all but their places.
+  if (isLogo && kind === 'curve') return `${size} ${Math.round(top)} ${Math.round(left)}`;
   if (isAtEdge || isHead || (isLogo && kind !== 'fill')) return `${size} ${Math.round(top)}`;
   const isShape = kind !== 'image' && Math.min(...size) > 30;
   return isShape ? `shape ${size} ${Math.round(left)} ${Math.round(top)} ${graphic.color}` : undefined;

@@ -3,6 +3,7 @@ import { describe, expect, it } from 'vitest';
 
 import { drawn, questionsOn, text } from '../../testing/printed-pages';
 import { HELD, OPTIONS, PLANETS } from '../../testing/printed-questions';
+import { unnamedGlyph } from './page-content';
 
 describe('a page', () => {
   it('has a limit under a sign, which holds its question', async () => {
@@ -12,6 +13,36 @@ describe('a page', () => {
       text(60, 125, OPTIONS),
     ];
     expect(await questionsOn(page)).toEqual([HELD]);
+  });
+
+  it('has letters that it does not name, which become a picture between their words', async () => {
+    const page = [
+      text(60, 100, '1. What does'),
+      text(123, 100, `${unnamedGlyph(1)}(${unnamedGlyph(2)})`, { font: 'CambriaMath' }),
+      text(156, 100, 'measure?'),
+      text(60, 120, OPTIONS),
+    ];
+    expect(await questionsOn(page)).toEqual([`What does ![](media:picture1.png) measure? ${PLANETS}`]);
+  });
+
+  describe('with signs that are drawn as shapes', () => {
+    const sign = (left, color = '333333') => drawn('curve', left, 93, left + 5, 100, { color });
+    const asked = (...signs) =>
+      questionsOn([text(60, 100, '1. What does'), signs, text(146, 100, 'measure?'), text(60, 120, OPTIONS)]);
+
+    it('has them as a picture between their words, though they stand where a logo might', async () => {
+      expect(await asked(sign(123), sign(130), sign(137))).toEqual([
+        `What does ![](media:picture1.png) measure? ${PLANETS}`,
+      ]);
+    });
+
+    it('has no formula in coloured stars', async () => {
+      expect((await asked(sign(123, 'ffcc00'), sign(130, 'ffcc00'))).join()).not.toContain('picture');
+    });
+
+    it('holds a question where one is squeezed between two words', async () => {
+      expect(await asked(sign(96))).toEqual([HELD]);
+    });
   });
 
   it('has a matrix on lines of its own, which becomes a picture', async () => {

@@ -36,6 +36,17 @@ describe('what is drawn', () => {
     expect(blocks.flatMap(({ runs }) => runs)).toMatchObject([{ text: SENTENCE.slice(0, 30) }]);
   });
 
+  it('is a gap up to the comma after it, and a key from the letter before it', async () => {
+    const stems = ['1.太阳系中最大的行星是木星，它有大红斑。', '2.太阳系中最热的行星是金星，它有厚云层。'];
+    const lines = [102, 115].map((top) => drawn('rule', 170, top, 190, top));
+    expect(await questionsOn([text(60, 87, '一、填空题'), text(60, 100, stems.join('\n')), lines])).toEqual([
+      '太阳系中最大的行星是___，它有大红斑。 {木星}',
+      '太阳系中最热的行星是___，它有厚云层。 {金星}',
+    ]);
+    const { blocks } = await readPages([text(60, 100, 'B.Jupiter'), drawn('rule', 71, 102, 105, 102)]);
+    expect(blocks[0].runs).toMatchObject([{ text: 'B.' }, { text: 'Jupiter', underline: true }]);
+  });
+
   it('is no fraction as an underline with a word below it', async () => {
     const page = [
       text(60, 100, '一、填空题\n1.项目管理的类型有：'),

@@ -11,6 +11,11 @@ describe('glyphs', () => {
 
   it.each([
     ['Which con#guration is de#ned by tra~c?', 'Roboto', 'Which configuration is defined by traffic?'],
+    [
+      'Is a stack over#ow an under#ow, in practice?',
+      'Roboto',
+      'Is a stack overflow an underflow, in practice?',
+    ],
     ['Which so~ware op#on is ac#ve?', 'Serif', 'Which software option is active?'],
     ['Which op%on is ac%ve, at 5%?', 'Calibri', 'Which option is active, at 5%?'],
     ['Which opƟon is beƩer?', 'Calibri', 'Which option is better?'],

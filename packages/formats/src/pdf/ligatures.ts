@@ -5,9 +5,9 @@ import type { Span } from './page-content';
 
 /** With what usually stands around each, at `_`. The earlier one wins a tie. */
 const LIGATURES = Object.entries({
-  ffi: /(?:\bo|\be|ine|coe|tra|su|di|\ba)_(?:c|n|x|l|r|t)/,
+  ffi: /(?:\bo|\be|ine|coe|tra|su|di|\ba)_(?:c|n|x|l|r|t|d)/,
   tti: /(?:[sglb]e|[shfm]i|[pc]u|ma|plo|\ba)_(?:ng|tu)/,
-  fl: /(?:\b|re|in|con|ver|now|work|data|rie|ri|air)_(?:ow|oa|oo|ag|at|as|ak|ex|ec|ee|ed\b|u[eiosxc]|y|ic|ip|ig|aw|am)/,
+  fl: /_o[wp]|(?:\b|re|in|con|ver|now|work|data|rie|ri|air)_(?:oa|oo|ag|at|as|ak|ex|ec|ee|ed\b|u[eiosxc]|y|ic|ip|ig|aw|am)/,
   ff: /(?:\b[eoa]|di|su|bu|co|sta|stu|ri|cli|dee?|de?o)_(?:e|o|s|\b)/,
   ft: /(?:so|\ba|le|hi|ra|gi|he|li|\bo|wi|ri|fi)_(?:w|e|h|y|s?\b)/,
   tf: /(?:pla|por|ou|pi|res|igh|\bne)_[oliua]/,

@@ -53,6 +53,7 @@ function carryAsides(rows: Phrase[][]): void {
       !aside ||
       !words ||
       !next ||
+      overlapY(words, next) < -next.size ||
       aside.text.length > LONGEST_ASIDE ||
       words.text.length < 3 * LONGEST_ASIDE
     )

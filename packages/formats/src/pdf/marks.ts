@@ -1,39 +1,46 @@
 // Reads the rules and fills among a page's text: fractions, roots, underlines, gaps to fill in, and highlights.
 import type { Box, TextStyle } from '../blocks';
+import { textColorOf } from '../colors';
 import { boundsOf, heightOf, isNear, middleY, overlapX, widthOf } from './boxes';
 import { formulaAt } from './fractions';
 import { LOST_EQUATION } from './line-runs';
 import type { Graphic } from './page-content';
 import type { Piece } from './pieces';
+import { UNSPACED } from './spacing';
 
 /** In points. */
 const LARGEST_DOT = 5;
 /** In ems. */
 const LONGEST_FIRST_GAP = 15;
 
+/** At each side of a space or a Chinese character, and after a label. */
+const BETWEEN_WORDS = new RegExp(`(?= |${UNSPACED.source})|(?<= |^\\(?\\p{L}[.)]|${UNSPACED.source})`, 'gu');
+
+/** Roughly, in ems. A span does not say where each of its letters is. */
+const widthInLatin = (letter: string) =>
+  /[ .,:;'()Iijltfr]/.test(letter) ? 0.3 : /[A-Zmw]/.test(letter) ? 0.7 : 0.5;
+const widthInChinese = (letter: string) => (letter > '\xff' ? 1 : 0.5);
+
 /** Styles the part of a piece that lies within a box, cutting it between words. */
 function styled(piece: Piece, box: Box, style: TextStyle): Piece[] {
   const { content } = piece;
   if (content.kind !== 'text') return [piece];
   const { text } = content;
-  const step = widthOf(piece) / text.length;
-  const cuts = [
-    0,
-    ...[...text.matchAll(/ |(?<= )|(?=[\u2e80-\u9fff])/g)].map(({ index }) => index),
-    text.length,
-  ];
+  const widthOfLetter = UNSPACED.test(text) ? widthInChinese : widthInLatin;
+  let width = 0;
+  const starts = [0, ...text.split('').map((letter) => (width += widthOfLetter(letter)))];
+  const placeOf = (cut: number) => piece.left + (widthOf(piece) * (starts[cut] ?? 0)) / width;
+  const cuts = [0, ...[...text.matchAll(BETWEEN_WORDS)].map(({ index }) => index), text.length];
   const cutAt = (x: number) =>
-    cuts.reduce((best, cut) =>
-      Math.abs(piece.left + cut * step - x) < Math.abs(piece.left + best * step - x) ? cut : best,
-    );
+    cuts.reduce((best, cut) => (Math.abs(placeOf(cut) - x) < Math.abs(placeOf(best) - x) ? cut : best));
   const [from, to] = [cutAt(box.left), cutAt(box.right)];
   const part = (start: number, end: number, own?: TextStyle): Piece[] =>
     start < end
       ? [
           {
             ...piece,
-            left: piece.left + start * step,
-            right: piece.left + end * step,
+            left: placeOf(start),
+            right: placeOf(end),
             content: { ...content, ...own, text: text.slice(start, end) },
           },
         ]
@@ -120,8 +127,8 @@ export function withMarks(text: Piece[], graphics: Graphic[]): Piece[] {
       overlapX(piece, shape) > 1 &&
       heightOf(shape) < 5 * piece.size;
     if (!pieces.some(covers) || Math.max(widthOf(shape), heightOf(shape)) < LARGEST_DOT) continue;
-    // Black strokes over text are a sign that was drawn in one piece with its bar.
-    const isSign = shape.kind === 'curve' && shape.color === '000000';
+    // Black strokes over text are a sign that was drawn in one piece with its bar, or squeezed between two words.
+    const isSign = shape.kind === 'curve' && !textColorOf(shape.color);
     pieces = pieces.flatMap((piece) => {
       if (!covers(piece) || !shape.color) return piece;
       return isSign && piece.content.kind === 'text' && !piece.content.color

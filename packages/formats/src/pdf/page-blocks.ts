@@ -11,6 +11,7 @@ import { runsOfLine } from './line-runs';
 import { linesOf } from './lines';
 import { withMarginLabels } from './margin-labels';
 import { withMarks } from './marks';
+import { findOutlinedSigns } from './outlined-signs';
 import type { Graphic, PageContent } from './page-content';
 import { type Phrase, phrasesOf } from './phrases';
 import { figurePiece, type Piece, piecesOfSpans, WORD, wordsOf } from './pieces';
@@ -99,7 +100,9 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
     content.height,
   );
   const borders = new Set(grids.flatMap(({ rules }) => rules));
-  const graphics = isRecognised ? [] : content.graphics.filter((graphic) => !borders.has(graphic));
+  const unruled = isRecognised ? [] : content.graphics.filter((graphic) => !borders.has(graphic));
+  const outlined = findOutlinedSigns(unruled, text, pictureOf);
+  const graphics = unruled.filter((graphic) => !outlined.parts.has(graphic));
   const drawn = graphics.filter(
     (graphic) => graphic.kind !== 'fill' || !grids.some((grid) => holdsMiddleOf(grid, graphic)),
   );
@@ -111,7 +114,7 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
 
   let pieces = withMarks(text.filter(isOutsideFigures), graphics.filter(isNoIcon).filter(isOutsideFigures));
   pieces = withEquationsCutOut(pieces, pictureOf);
-  pieces.push(...icons.filter(isOutsideFigures));
+  pieces.push(...[...icons, ...outlined.signs].filter(isOutsideFigures));
   pieces.push(...figures.map((box) => figurePiece(box, { kind: 'image', name: pictureOf(box) })));
   // The smallest first, so that a table inside another becomes part of its cell.
   for (const { cellsOf, edgeOf, rules, ...box } of grids

@@ -47,6 +47,29 @@ describe('printed lines', () => {
     expect(question).toBe(`${start.slice(2)}行星是哪个？ = 木星`);
   });
 
+  it('go on across a gap in the middle of a word', async () => {
+    const start = `2.${'太阳系'.repeat(15)}最大的`;
+    const page = [
+      text(60, 100, '1.哪个行星最红？\n答案：火星'),
+      text(60, 130, start),
+      text(60, 155, '行星是哪个？\n答案：木星'),
+    ];
+    expect((await questionsOn(page))[1]).toBe(`${start.slice(2)}行星是哪个？ = 木星`);
+  });
+
+  it('are apart where they are short options with no letters, in a script with no capitals', async () => {
+    const options = [
+      '离太阳最近的那颗行星',
+      '带有明亮光环的那颗行星',
+      '有大红斑而且质量最大的那颗行星',
+      '月球',
+    ];
+    const question = (number) => `${number}.哪个最大？\n${options.join('\n')}\n答案：C`;
+    expect(await questionsOn([text(60, 100, [1, 2, 3].map(question).join('\n'))])).toEqual(
+      Array(3).fill(expect.stringContaining(`*${options[2]} / 月球]`)),
+    );
+  });
+
   it('end with a question that fills them, or where the tags of the file say so', async () => {
     const [stem, answer] = [full('Which is', 'large?'), full('It is', 'large.')];
     const linesOf = async (...spans) => (await questionsOn(spans, [text(60, 100, '2. Red?\nMars')]))[0];

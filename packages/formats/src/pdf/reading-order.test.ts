@@ -73,6 +73,15 @@ describe('a page', () => {
     expect(await questionsOn([...boxes, ...questions])).toEqual(Array(2).fill(`${SENTENCE} ${PLANETS}`));
   });
 
+  it('has marks at the end of a stem, well above an option with a small letter', async () => {
+    const { blocks } = await readPages([
+      text(60, 100, SENTENCE),
+      text(500, 100, '1/1'),
+      text(60, 140, 'the red one'),
+    ]);
+    expect(blocks[1].runs).toMatchObject([{ text: 'the red one' }]);
+  });
+
   it('has marks at the end of the first of two lines', async () => {
     const page = [
       text(60, 100, `1. ${SENTENCE.slice(0, 39)}`),

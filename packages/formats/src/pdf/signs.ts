@@ -12,7 +12,7 @@ const TALL_SIGNS = /cmex|mathex|txex/i;
 /** It has no letters. */
 const MATHTYPE = /MT-?Extra/i;
 const ORNAMENTS = /wingdings|webdings|dingbat/i;
-const ICONS = /awesome|icon|emoji/i;
+const ICONS = /awesome|ico(?:n|moon)|emoji/i;
 /** Word sets an equation's letters in an alphabet of their own, which nobody could type as an answer. */
 const MATH_LETTERS = /[\u{1d400}-\u{1d49b}\u{1d6a8}-\u{1d755}ℎ]/gu;
 

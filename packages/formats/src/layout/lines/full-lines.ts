@@ -187,25 +187,29 @@ const endsParagraph = (above: Line, line: Line) =>
     ? /[?？؟:：]$/.test(above.text) && !STARTS_SMALL.test(line.text) && !asksOn(above, line)
     : line.startsParagraph && !isMidSentence(above, line) && !isMidWord(above, line);
 
-/** Counts, for each hundredth of the page's width, the lines that end there in the middle of a sentence. */
-function wrapsByPlace(lines: readonly Line[]): number[] {
-  const counts = Array.from({ length: 101 }, () => 0);
-  for (const at of sampleOf([...lines.keys()])) {
-    const [above, line] = [lines[at - 1], lines[at]];
-    if (!above?.box || !line || line.opening || isLabelled(line) || !isLong(above)) continue;
-    const place = Math.round(100 * extentOf(above).end);
-    if (isMidSentence(above, line) || isMidWord(above, line)) counts[place] = (counts[place] ?? 0) + 1;
-  }
-  return counts;
+/** Where the full lines end that break off in the middle of a sentence, from left to right. */
+function placesOfWraps(lines: readonly Line[]): number[] {
+  const starts = sampleOf(lines).map((line) => extentOf(line).start);
+  const mayEndColumn = (end: number) => end > LEAST_RIGHT || shareOf(starts, (start) => start > end) > 0.1;
+  return sampleOf([...lines.keys()])
+    .flatMap((at) => {
+      const [above, line] = [lines[at - 1], lines[at]];
+      if (!above?.box || !line || line.opening || isLabelled(line) || !isLong(above)) return [];
+      const { end } = extentOf(above);
+      // Without capitals, options that have no letters look like the lines of one sentence.
+      const breaksOff = isMidSentence(above, line) || (isMidWord(above, line) && mayEndColumn(end));
+      return breaksOff && wasFull(lines, at, above, line) ? end : [];
+    })
+    .sort((left, right) => left - right);
 }
 
 export function printedTest(lines: readonly Line[]): WrapTest {
-  const counts = wrapsByPlace(lines);
-  const wrapsBetween = (from: number, to: number) =>
-    counts
-      .slice(Math.max(0, Math.floor(100 * from)), Math.ceil(100 * to))
-      .reduce((sum, count) => sum + count, 0);
-  const usual = Math.max(2, 0.1 * wrapsBetween(0, 1));
+  const wraps = placesOfWraps(lines);
+  const usual = Math.max(2, 0.1 * wraps.length);
+  const margin = Math.max(LEAST_RIGHT, wraps[Math.floor(0.75 * wraps.length) - 1] ?? 0);
+  /** A column may have a margin of its own. */
+  const reachesMargin = (end: number, reach: number) =>
+    reach > margin || countOf(wraps, (place) => place > end - 0.05 && place < reach) >= usual;
   return (above, line, at) => {
     // The lines of a cell are rejoined already.
     if (
@@ -225,12 +229,12 @@ export function printedTest(lines: readonly Line[]): WrapTest {
       return true;
     const { end } = extentOf(above);
     const reach = end + roomFor(line);
-    const mayBeFull = goesOn || reach > LEAST_RIGHT || wrapsBetween(end - 0.05, reach) >= usual;
-    return (
-      mayBeFull &&
-      (line.glue === '\n' || goesOn || line.startsParagraph === false) &&
-      wasFull(lines, at, above, line)
-    );
+    // What looks like a gap may be a paragraph's wider spacing.
+    const isClose =
+      line.glue === '\n' ||
+      line.startsParagraph === false ||
+      (isMidWord(above, line) && !line.opening && reach > margin);
+    return (goesOn || (isClose && reachesMargin(end, reach))) && wasFull(lines, at, above, line);
   };
 }
 
