@@ -6,7 +6,7 @@ const within = (...parts: string[]) => new RegExp(parts.join('|'), 'i');
 
 const ANSWER_NOUN = [
   'answers?(?:\\(s\\))?|antwort(?:en)?|r[ée]ponses?|respuestas?|respostas?|rispost[ae]|ответы?|відповід[ьі]|đáp án|',
-  'jawaban|cevap|cevab[ıi]|yanıt|odpowiedź|odpově[ďd]|răspuns|antwoord|válasz|javob|απάντηση|gabarito|',
+  'jawaban|cevap|cevab[ıi]|yanıt|odpowiedź|odpov[ěe][ďd]|răspuns|antwoord|válasz|javob|απάντηση|gabarito|',
   'jawab|trả lời|жауап|жауабы|odgovor|svar|vastaus|',
   '答案|正解|正答|解答|答え|정답|คำตอบ|เฉลย|उत्तर|উত্তর|(?:ال)?[إا]جابة|(?:ال)?جواب|پاسخ|תשובה',
 ].join('');
@@ -106,8 +106,10 @@ const KEY =
 /** Somewhere in the heading of a key. */
 export const KEY_WORD = within(
   `(?:^|[^a-z])(?:${ANSWER_NOUN}|${KEY}|solutions|lösungen|soluciones|solucionario|soluzioni|corrigé|odpowiedzi)(?![a-z])`,
-  '(?<!н[ыи][йе] )ключи?(?![а-я])|anahtar|klucz',
+  '(?<!н[ыи][йе] )ключи?(?![а-я])|anahtar|klucz|^(?:lời giải|hướng dẫn giải)',
 );
+/** Of the name before a number, as in `Answer 4` or `A4`. */
+export const namesAnswer = (name: string): boolean => name === 'a' || (name !== '' && KEY_WORD.test(name));
 /** What is written in a key for a question that was withdrawn. */
 export const WITHDRAWN = 'anulad[ao]|nula|void|deleted|[*?]';
 

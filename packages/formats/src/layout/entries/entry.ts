@@ -61,6 +61,7 @@ export interface Entry {
 /** A type such as `(多选题)` or `[True/False]` at the start of a stem. */
 const KIND_TAG = /^[(（[【]\s*([^()（）[\]【】]{2,24}?)\s*[)）\]】]\s*/;
 
+const LONGEST_DETAIL = 100;
 const WIDE = /[\u2e80-\ud7af]/;
 /** Such as `(Finals 2008)`. */
 const SOURCE = /^[([][^()[\]]{0,40}\b(?:19|20)\d\d\b[^()[\]]{0,20}[)\]]$/;
@@ -236,7 +237,7 @@ function dropSecondLetters({ options }: Entry): void {
   }
 }
 
-/** `preamble` holds the details that stand above its start. */
+/** `preamble` stands above its start: details with a label each, then any case. */
 export function entryOf(lines: Line[], section: Section, preamble: readonly Line[] = []): Entry {
   const [start] = lines;
   const number = start?.list || numberOf(start)?.doubtful ? undefined : numberOf(start);
@@ -258,7 +259,11 @@ export function entryOf(lines: Line[], section: Section, preamble: readonly Line
   };
   const list = lines.find(({ role }) => role === 'option')?.list;
   sortLines(entry, list);
-  for (const line of preamble) takeDetail(entry, line);
+  const firstText = preamble.findIndex(
+    (line) => (line.label?.end ?? Infinity) >= line.text.length || line.text.length > LONGEST_DETAIL,
+  );
+  for (const line of firstText < 0 ? preamble : preamble.slice(0, firstText)) takeDetail(entry, line);
+  if (firstText >= 0) entry.passage = preamble.slice(firstText);
   // Such as the rule that a question is about: `T1A01 (C) [97.1]`.
   if (number?.answer && /^\[[^\]]*\]$/.test(entry.stem[0]?.text ?? ''))
     entry.explanation.unshift(...entry.stem.splice(0, 1));

@@ -7,7 +7,7 @@ import type { Each } from '../pace';
 import { shareOf } from '../tally';
 import { CHAPTER_AFTER_NUMBER, CITES_PASSAGE, CITES_TEXT } from '../words';
 import { type Entry, entryOf, type Option, optionOf, type Section, textOf, valueOf } from './entry';
-import { preambleTestFor } from './preambles';
+import { preambleSizesIn } from './preambles';
 
 /** Where a passage does not say how many questions share it, it reaches this far at most. */
 const USUAL_REACH = 12;
@@ -157,7 +157,7 @@ export async function gatherParts(lines: readonly Line[], each: Each): Promise<P
   const parts: Part[] = [];
   const outline = new Outline();
   let open: { kind: 'entry' | 'stray' | 'passage'; lines: Line[]; preamble?: Line[] } | undefined;
-  const isPreamble = preambleTestFor(lines);
+  const preambleSizeAt = preambleSizesIn(lines);
   let sharing: { passage: Line[]; following: Entry[] } | undefined;
 
   function endSharing(): void {
@@ -174,9 +174,9 @@ export async function gatherParts(lines: readonly Line[], each: Each): Promise<P
     else if (open) sharing = { passage: open.lines, following: [] };
     open = undefined;
   }
-  function start(kind: 'entry' | 'stray' | 'passage', line: Line): void {
+  function start(kind: 'entry' | 'stray' | 'passage', line: Line, above: readonly Line[] = []): void {
     const preamble: Line[] = [];
-    while (kind === 'entry' && isPreamble(open?.lines.at(-1))) preamble.unshift(open?.lines.pop() as Line);
+    while (above.includes(open?.lines.at(-1) as Line)) preamble.unshift(open?.lines.pop() as Line);
     close();
     if (kind === 'passage') endSharing();
     open = { kind, lines: [line], preamble };
@@ -188,7 +188,7 @@ export async function gatherParts(lines: readonly Line[], each: Each): Promise<P
       if (sharing?.following.length) endSharing();
       if (!line.keys && !line.headsKey) outline.enter(line);
       parts.push(line.keys ? { kind: 'keys', line, items: line.keys } : { kind: 'heading', line });
-    } else if (line.role === 'question') start('entry', line);
+    } else if (line.role === 'question') start('entry', line, lines.slice(at - preambleSizeAt(at), at));
     else if (line.role === 'passage' && (open?.kind !== 'passage' || line.sharedBy !== undefined))
       start('passage', line);
     else if (line.form === 'rule') {

@@ -9,6 +9,7 @@ import { choicesOfOptions, type Entry, hasNothing, isUnanswered, textOf } from '
 import type { Part } from './gather';
 import { pickedBy } from './picks';
 import { applyKey, type KeyEntry, openingOf } from './pairing';
+import { secondListsAmong } from './second-lists';
 
 function keyEntryOf(entry: Entry, title: string): KeyEntry {
   const { number, lines, stem, answers, isSolved, tags } = entry;
@@ -100,6 +101,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
   let isUnderHeading = false;
   let title = '';
   const titles = new Map<Entry, string>();
+  const secondLists = secondListsAmong(parts.flatMap((part) => (part.kind === 'entry' ? part.entry : [])));
 
   function finishKey(): void {
     if (keys.length === 0) return;
@@ -119,14 +121,16 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
       return keys.length > 0 && entry.number && isBareKey(stem) && entry.options.length === 0
         ? keyEntryOf(entry, title)
         : undefined;
-    if (
+    const repeats =
       stem &&
       isUnanswered(asked) &&
       (isUnderHeading || !isUnanswered(entry)) &&
-      openingOf(entry) === openingOf(asked) &&
-      textOf(entry.options[0]?.lines ?? []) === textOf(asked.options[0]?.lines ?? [])
-    )
+      openingOf(entry) === openingOf(asked);
+    if (repeats && textOf(entry.options[0]?.lines ?? []) === textOf(asked.options[0]?.lines ?? []))
       return { ...keyEntryOf(entry, title), twin: entry };
+    // A key may ask again without the options.
+    if (repeats && entry.options.length === 0 && entry.answers.length > 0)
+      return keyEntryOf({ ...entry, stem: [] }, title);
     const givesKey = stem
       ? isBareKey(stem) ||
         (/^\d$/.test(stem) && asked.stem.length + asked.options.length > 2) ||
@@ -150,6 +154,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
     else if (part.kind === 'stray') stray.push(part.lines);
     else if (part.kind === 'keys') keys.push(...keyEntriesOf(part, title));
     else if (!hasNothing(part.entry)) {
+      isUnderHeading ||= secondLists.has(part.entry);
       const key = asKey(part.entry);
       if (key) return void keys.push(key);
       // What has no number, in the midst of a key, is part of a long explanation.

@@ -1,5 +1,5 @@
-// Finds the labelled lines, such as an id or a topic, that stand above each question's start and belong to it.
-import { type Line, nearest } from '../lines/line';
+// Finds what stands above each question's start and belongs to it: an id or a topic, and any case below those.
+import { givesAnswer, type Line, nearest } from '../lines/line';
 import { sampleOf, shareOf } from '../tally';
 
 const FEWEST_QUESTIONS = 4;
@@ -9,15 +9,26 @@ const nameOf = (line: Line | undefined) =>
     ? line.label?.name.replace(/\d+/g, '#')
     : undefined;
 
-/** That the first question has them too shows that they do not close the one before. */
-export function preambleTestFor(lines: readonly Line[]): (line: Line | undefined) => boolean {
+/**
+ * Gives how many lines above the start at a place are its own. That the first question has their labels too shows
+ * that they do not close the one before.
+ */
+export function preambleSizesIn(lines: readonly Line[]): (at: number) => number {
   const starts = lines.flatMap(({ role }, at) => (role === 'question' ? at : []));
   const [first = 0] = starts;
-  const names = new Set(
-    lines.slice(nearest(lines, first, -1, (line) => !nameOf(line)) + 1, first).map(nameOf),
-  );
-  const isPreamble = (line: Line | undefined) => nameOf(line) !== undefined && names.has(nameOf(line));
+  const names = lines.slice(nearest(lines, first, -1, (line) => !nameOf(line)) + 1, first).map(nameOf);
+  function sizeAt(at: number): number {
+    const top = nearest(
+      lines,
+      at,
+      -1,
+      (line) => nameOf(line) === names[0] || line.role !== 'text' || givesAnswer(line) || line.said,
+    );
+    let from = nameOf(lines[top]) === names[0] ? top : at;
+    while (names.includes(nameOf(lines[from - 1]))) from--;
+    return at - from;
+  }
   const isRegular =
-    starts.length >= FEWEST_QUESTIONS && shareOf(sampleOf(starts), (at) => isPreamble(lines[at - 1])) > 0.7;
-  return (line) => isRegular && isPreamble(line);
+    starts.length >= FEWEST_QUESTIONS && names.length > 0 && shareOf(sampleOf(starts), sizeAt) > 0.7;
+  return (at) => (isRegular ? sizeAt(at) : 0);
 }

@@ -13,6 +13,7 @@ const BOX =
 const BULLET =
   /^(?:([-+*–—])(?: +|\t|(?=[^\s\d*+>.-]))|([-=]>|[•▪●○◦◯·‣■◆◇►➢✓✔√✅❌✗✘→⇒➡^=~@!?#]|👉|[❓🔸🔹🔘📌📝⚪🔵])\ufe0f?\s*)/u;
 const PLAIN_BULLET = /^[-–—•▪◦·‣◆◇►➢🔸🔹🔘📌📝⚪]$/u;
+const EMOJI = /^[\u2600-\u27bf\u{1f300}-\u{1faff}]\ufe0f? /u;
 const LETTER = new RegExp(
   `^(?:[(\\[【]\\s?([${LETTERS}])\\s?[)\\]】][.、]?|([${LETTERS}])ـ?(?:( ?(?:\\.-|\\.\\.(?= )|(?<! )[>_](?= )|\\.\\)|\\)\\.|[)\\]、:。,/]|\\\\?\\.(?![A-Za-z]\\.)|[-–](?=\\s|[^\\x00-\\x7f])))|(\\t|$)|(?= |[\\u3400-\\u9fff\\ufffc“《]|\\d+[^A-Z\\d]))|([Ⓐ-Ⓗⓐ-ⓗ]))\\s*`,
 );
@@ -38,6 +39,9 @@ export function openingOf(text: string): Opening | undefined {
     const sign = inBrackets.trim() || inParentheses || drawn ? TICKED : UNTICKED;
     return { kind: 'bullet', end: box.length, sign };
   }
+  const [emoji] = EMOJI.exec(head) ?? [];
+  const decorated = emoji ? numberAt(head, emoji.length) : undefined;
+  if (decorated?.doubtful === false) return decorated;
   const [bullet = '', typed, shaped] = BULLET.exec(head) ?? [];
   const sign = typed ?? shaped;
   if (!sign || /^#\d/.test(head)) {

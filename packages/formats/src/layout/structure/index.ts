@@ -22,6 +22,7 @@ import { findNumberedStarts } from './numbering';
 import { findPassages } from './passages';
 import { readSeries } from './series';
 import { withSigilsRead } from './sigils';
+import { followCount } from './steady-count';
 import { findLargeTitles, findTitles } from './titles';
 import { findUnnumberedStarts } from './unnumbered';
 import { withVerdictsCut } from './verdicts';
@@ -75,5 +76,6 @@ export async function structureOf(
   await findUnnumberedStarts(lines, each);
   await keepAnswersWhole(lines, each);
   await findTitles(lines, each);
+  await followCount(lines, each);
   return { lines, ignored, labels, numberings, parts: await gatherParts(lines, each) };
 }

@@ -13,7 +13,7 @@ import { stretchesOf, UNDERLINE } from '../lines/styled';
 import { asksAnywhere, isSubheading } from '../asking';
 import type { Each } from '../pace';
 import { commonest, countOf, sampleOf } from '../tally';
-import { CHAPTER_WORD, QUESTION_WORD } from '../words';
+import { CHAPTER_WORD, namesAnswer, QUESTION_WORD } from '../words';
 import { isBareKey, startsWithKey } from './key-lines';
 import { countNamedIn } from './passages';
 import { startsList, startsOptions } from './lists';
@@ -29,6 +29,8 @@ export const GAIN = {
   ownsOptions: 4,
   isSettled: 100,
 };
+/** One question may have an `Answer 1` and an `Answer 2`. A longer count is that of a key. */
+const MOST_ALTERNATIVES = 3;
 const LOSS = { wrapped: 0.6, subordinate: 1.3 };
 
 export interface Candidate {
@@ -68,7 +70,11 @@ function gainOf(
     !isSubheading(`${text.replace(/[:：]$/, '')}:`)
       ? GAIN.headsList
       : 0) +
-    (QUESTION_WORD.test(number.name) || (line.heading && asks(text)) ? GAIN.isNamed : 0) -
+    (QUESTION_WORD.test(number.name) ||
+    (namesAnswer(number.name) && number.value > MOST_ALTERNATIVES && text) ||
+    (line.heading && asks(text))
+      ? GAIN.isNamed
+      : 0) -
     (isWrapped(line) ? LOSS.wrapped : 0)
   );
 }

@@ -28,11 +28,14 @@ export const opensPassage = (text: string): boolean =>
 /** The starts of its long words, which stay as their endings change. */
 const termsOf = (text: string) => new Set(text.toLowerCase().match(/(?<!\p{L})[\p{Ll}\p{M}]{6}|\p{Lo}{3}/gu));
 
+/** How many terms a text has in common with each of some others. */
+export function sharedTerms(text: string, others: readonly string[]): number[] {
+  const terms = termsOf(text);
+  return others.map((other) => countOf([...termsOf(other)], (term) => terms.has(term)));
+}
+
 /** Prose between two questions explains the one above, unless it has many more of the words of the one below. */
 export function leadsTo(prose: string, above: string, below: string): boolean {
-  const terms = termsOf(prose);
-  const [earlier = 0, later = 0] = [above, below].map((text) =>
-    countOf([...termsOf(text)], (term) => terms.has(term)),
-  );
+  const [earlier = 0, later = 0] = sharedTerms(prose, [above, below]);
   return later >= Math.max(FEWEST_SHARED, 2 * earlier);
 }

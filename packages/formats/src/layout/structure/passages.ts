@@ -14,7 +14,15 @@ import {
 import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
 import { countOf } from '../tally';
-import { CITES_PASSAGE, CITES_TEXT, DIRECTIONS, NEXT_FEW, QUESTIONS_WORD, SMALL_NUMBERS } from '../words';
+import {
+  CITES_PASSAGE,
+  CITES_TEXT,
+  DIRECTIONS,
+  namesAnswer,
+  NEXT_FEW,
+  QUESTIONS_WORD,
+  SMALL_NUMBERS,
+} from '../words';
 import { isDirection, leadsTo, opensPassage } from './passage-cues';
 
 const LONGEST_RANGE = 30;
@@ -156,7 +164,11 @@ function headsParts(lines: readonly Line[], at: number, start: Line): number {
   const next = nearest(lines, at, 1, (line) => !isLoose(line));
   const [number, part] = [numberOf(start), numberOf(lines[next])];
   const isOuter =
-    number && part?.value === 1 && lines[next]?.role === 'question' && part.family !== number.family;
+    number &&
+    part?.value === 1 &&
+    lines[next]?.role === 'question' &&
+    part.family !== number.family &&
+    !namesAnswer(part.name);
   return isOuter && !start.said && (next > at + 1 || endsSentence(start.text)) ? next : -1;
 }
 

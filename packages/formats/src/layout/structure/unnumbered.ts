@@ -1,16 +1,6 @@
 // Gives every set of options and every answer a question: the open one, or a new one whose stem has no number.
 import { choicesOf, pickedBy } from '../entries/picks';
-import {
-  asks,
-  endsInQuestion,
-  endsSentence,
-  hasGap,
-  isAside,
-  isLoose,
-  isWrapped,
-  type ItemList,
-  type Line,
-} from '../lines/line';
+import { asks, endsInQuestion, hasGap, isAside, isWrapped, type ItemList, type Line } from '../lines/line';
 import { nearest, restOf } from '../lines/line';
 import { TICKED } from '../lines/openings';
 import type { Each } from '../pace';
@@ -19,11 +9,15 @@ import { findAnsweredParts } from './answered-parts';
 import { findBareStarts } from './bare-starts';
 import { findBoldStarts } from './bold-starts';
 import { startsList, startsOptions } from './lists';
+import { hasBareExplanations, stemIn } from './stems';
 import { findStyledStarts } from './styled-starts';
 
-const EXPLAINS = /\b(?:correct|answers?|because)\b|答案|正确/i;
+/** In lines. No more of the question above is looked at. */
+const LONGEST_QUESTION = 30;
 
 interface OpenQuestion {
+  /** The place of its first line. */
+  at: number;
   /** It has a number, a label or a heading, so that what follows is its own until the next such. */
   isMarked: boolean;
   hasStem: boolean;
@@ -42,65 +36,6 @@ function endsList(lines: readonly Line[], at: number, list: ItemList): boolean {
   return lines[nearest(lines, at + 1, -1, (line) => !isWrapped(line) || line.list)]?.list === list;
 }
 
-/** A stem never starts inside the braces of a program. Gives the line that introduces the program, or its first. */
-function programStart(prose: readonly Line[], start: number): number | undefined {
-  const closedBy = ({ text }: Line) => text.split('}').length - text.split('{').length;
-  let unopened = prose.slice(start).reduce((sum, line) => sum + closedBy(line), 0);
-  let at = start;
-  const isCode = (line?: Line) => line !== undefined && /[{};]$/.test(line.text);
-  while (at > 0 && (unopened > 0 || ((at < start || isCode(prose[at])) && isCode(prose[at - 1]))))
-    unopened += closedBy(prose[--at] as Line);
-  if (at === start || unopened > 0) return undefined;
-  const above = prose[at - 1]?.text ?? '';
-  return asks(above) || /[:：]$/.test(above) ? at - 1 : at;
-}
-
-/** Where a stem starts in the prose above its options. Code and lists go with the paragraph above them. */
-function stemStart(prose: readonly Line[], above: OpenQuestion | undefined, takesLeadUp: boolean): number {
-  const isText = (line?: Line) =>
-    line !== undefined && !isAside(line) && !line.list && !/^\ufffc..$/.test(line.text);
-  const lineStart = (from: number) => {
-    let at = from;
-    while (at > 0 && isWrapped(prose[at] as Line)) at--;
-    return at;
-  };
-  const paragraphStart = (from: number) => {
-    let at = from;
-    while (at > 0 && prose[at]?.glue !== '\n\n' && !isAside(prose[at - 1] as Line)) at--;
-    return at;
-  };
-  let last = prose.length - 1;
-  while (last > 0 && !isText(prose[last])) last--;
-  let start = paragraphStart(last);
-  const program = programStart(prose, start);
-  if (program !== undefined) return program;
-  const isUnderProse = above?.field !== undefined && (above.field !== 'answer' || !above.options);
-  // With no empty line after an explanation, only the last line can be told to be the question.
-  if (start === 0 && (isUnderProse || (above && !takesLeadUp)) && prose[0]?.glue !== '\n\n')
-    return lineStart(last);
-  if (start === 0 && above) while (start < last && isWrapped(prose[start] as Line)) start++;
-
-  const earlier = above?.options?.items.map(restOf).filter(({ length }) => length > 2) ?? [];
-  const leadsUp = (line: Line) =>
-    !EXPLAINS.test(line.text) && !earlier.some((option) => line.text.includes(option));
-  while (start > 0) {
-    const closing = prose[start - 1] as Line;
-    const from =
-      closing.form === 'verbatim' && start > 1 ? paragraphStart(start - 2) : paragraphStart(start - 1);
-    const paragraph = prose.slice(from, start);
-    const isOwn =
-      /[:：]$/.test(closing.text) ||
-      (takesLeadUp &&
-        !isUnderProse &&
-        (endsSentence(closing.text) || closing.form) &&
-        !isAside(paragraph[0] as Line) &&
-        paragraph.every(leadsUp));
-    if (!isOwn || (above && from === 0 && prose[0]?.glue !== '\n\n')) break;
-    start = from;
-  }
-  return start;
-}
-
 /** Also gives the items of each question's own list the role `option`. */
 export async function findUnnumberedStarts(lines: readonly Line[], each: Each): Promise<void> {
   const isStructure = (line: Line) =>
@@ -112,29 +47,31 @@ export async function findUnnumberedStarts(lines: readonly Line[], each: Each): 
   findBoldStarts(lines);
   const families = groupsOf(lines.filter(startsOptions), ({ list }) => list?.family);
   const usesOf = ({ family }: ItemList) => families.get(family)?.length ?? 0;
-  const [closing, beforeClosing] = [lines.at(-1), lines.at(-2)];
-  // A paragraph after the last question suggests that the others have one too.
-  const takesLeadUp = !(
-    closing &&
-    isLoose(closing) &&
-    !isWrapped(closing) &&
-    endsSentence(closing.text) &&
-    beforeClosing?.field !== 'explanation'
-  );
-
+  let explainsBare: boolean | undefined;
   let open: OpenQuestion | undefined;
   let prose: Line[] = [];
 
-  function startAbove(line: Line): OpenQuestion {
-    const from = prose.length > 0 ? stemStart(prose, open, takesLeadUp) : 0;
-    const stem = prose.slice(from);
+  function stemAbove(line: Line, at: number): Line[] {
+    if (prose.length < 2) return prose;
+    const isUnderProse = open?.field !== undefined && (open.field !== 'answer' || !open.options);
+    const end = at - prose.length;
+    return stemIn(prose, {
+      above: open ? lines.slice(Math.max(open.at, end - LONGEST_QUESTION), end) : [],
+      below: line.list?.items ?? [line],
+      expectsExplanation:
+        isUnderProse || (open !== undefined && (explainsBare ??= hasBareExplanations(lines))),
+    });
+  }
+
+  function startAbove(line: Line, at: number): OpenQuestion {
+    const stem = stemAbove(line, at);
     if (open && stem.some(({ said }) => said === 'text')) return open;
     const first =
       stem.find(({ opening }) => opening?.kind === 'number' && !opening.doubtful && opening.name) ??
       stem[0] ??
       line;
     first.role = 'question';
-    return { isMarked: false, hasStem: true };
+    return { at: at - stem.length, isMarked: false, hasStem: true };
   }
 
   function takeList(list: ItemList, at: number, line: Line): void {
@@ -167,7 +104,7 @@ export async function findUnnumberedStarts(lines: readonly Line[], each: Each): 
         !(hasOwnKey || isAsked || (!hasMarkedStarts && !open?.field))
       )
         return;
-      if (prose.length > 0) open = { ...startAbove(line), options: list };
+      if (prose.length > 0) open = { ...startAbove(line, at), options: list };
       return;
     }
     if (open && !open.options) {
@@ -211,7 +148,7 @@ export async function findUnnumberedStarts(lines: readonly Line[], each: Each): 
       else if (usesOf(list) >= usesOf(open.options) || hasOwnKey) choose(open, list);
       return;
     } else if (open && !open.options) return;
-    choose((open = startAbove(line)), list);
+    choose((open = startAbove(line, at)), list);
   }
 
   function choose(question: OpenQuestion, list: ItemList): void {
@@ -223,7 +160,7 @@ export async function findUnnumberedStarts(lines: readonly Line[], each: Each): 
   await each(lines, (line, at) => {
     if (line.field === 'question' && (open?.hasStem ?? true) && line.role === 'text') line.role = 'question';
     if (line.role === 'question')
-      open = { isMarked: true, hasStem: restOf(line).length > 20 || asks(line.text) };
+      open = { at, isMarked: true, hasStem: restOf(line).length > 20 || asks(line.text) };
     else if (line.role === 'heading' || line.role === 'passage' || line.keys) open = undefined;
     else if (startsList(line) && line.list) takeList(line.list, at, line);
     else if (line.field === 'answer' || line.field === 'solution') {
@@ -232,7 +169,7 @@ export async function findUnnumberedStarts(lines: readonly Line[], each: Each): 
         prose.length > 0 &&
         (!open || (isRepeat && (!open.isMarked || prose.some(({ text }) => endsInQuestion(text)))))
       )
-        open = startAbove(line);
+        open = startAbove(line, at);
       if (open && (line.field === 'answer' || !open.answer)) open.answer = line;
     } else if (line.form === 'rule' && (open?.options ?? open?.answer) && !lines[at + 1]?.field)
       open = undefined;

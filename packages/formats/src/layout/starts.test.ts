@@ -1,0 +1,116 @@
+// Where one question ends and the next starts, and which list answers which.
+import { describe, expect, it } from 'vitest';
+
+import { readText } from '../../testing/papers';
+
+const METALS = [
+  'copper',
+  'nickel',
+  'cobalt',
+  'sodium',
+  'radium',
+  'barium',
+  'silver',
+  'cerium',
+  'erbium',
+  'indium',
+  'osmium',
+  'helium',
+];
+type Write = (metal: string, number: number) => string;
+const each = (write: Write) => METALS.map((metal, at) => write(metal, at + 1));
+const paper = (write: Write) => each(write).join('\n');
+const optionsOf = (metal: string) => `A. wood\nB. ${metal}\nC. glass`;
+const ASKED: Write = (metal, number) => `${number}. Which is ${metal}?\n${optionsOf(metal)}`;
+const READ: Write = (metal) => `Which is ${metal}? [wood / *${metal} / glass]`;
+const stemsOf = async (text: string, extension?: string) =>
+  (await readText(text, extension)).map((question) => question.replace(/ \[wood[^]*/, ''));
+
+describe('a stem with no number', () => {
+  it('leaves a bare explanation with the question that it is about', async () => {
+    const text = paper(
+      (metal, number) =>
+        `Which is ${metal}?\n${optionsOf(metal)}\nAnswer: B` +
+        (number < METALS.length ? `\nSmiths have melted ${metal} for ages.` : ''),
+    );
+    expect(await stemsOf(text)).toEqual(each((metal) => `Which is ${metal}?`));
+  });
+
+  it('keeps the list that it asks about, though an explanation stands just above', async () => {
+    const shown = 'A sample behaves like this:\n- it bends\n- it shines\n';
+    const text = paper(
+      (metal, number) =>
+        `${number === 4 ? shown : ''}Which is ${metal}?\n${optionsOf(metal)}\nAnswer: B\nExplanation: It is so.`,
+    );
+    expect((await stemsOf(text))[3]).toMatch(/^A sample behaves[^]*it shines\s+Which is sodium\?$/);
+  });
+
+  it('does not start with the title of its file', async () => {
+    const text = `Metals, second sheet\n${paper((metal) => `Which is ${metal}?\n${optionsOf(metal)}\nAnswer: B`)}`;
+    expect(await stemsOf(text)).toContain('Which is copper?');
+  });
+
+  it('takes the case between its id and its label', async () => {
+    const text = paper(
+      (metal, number) =>
+        `Code: m${number}\n${number % 2 ? '' : `A smith buys ${metal}.\n`}Question: Which is ${metal}?\n${optionsOf(metal)}\nAnswer: B\n`,
+    );
+    expect(await stemsOf(text)).toEqual(
+      each((metal, number) => `${number % 2 ? '' : `A smith buys ${metal}.\n\n`}Which is ${metal}?`),
+    );
+  });
+});
+
+describe('a steady count', () => {
+  it('finds the number that it skips behind a stray sign', async () => {
+    const text = paper(
+      (metal, number) =>
+        `${number === 6 ? '**' : ''}${number}) Why is ${metal} used?\nSmiths like ${metal}.\n`,
+    );
+    expect(await readText(text)).toEqual(each((metal) => `Why is ${metal} used? = Smiths like ${metal}.`));
+  });
+
+  it('keeps a stem whole whose lines look like options', async () => {
+    const text = paper((metal, number) =>
+      number === 6
+        ? `6. Two rods are weighed.\nA. is 4 kg\nB. is 5 kg\nWhich is ${metal}?\n${optionsOf(metal)}\nAnswer: B`
+        : `${ASKED(metal, number)}\nAnswer: B`,
+    );
+    const stems = await stemsOf(text);
+    expect(stems).toHaveLength(METALS.length);
+    expect(stems[5]).toMatch(/^Two rods[^]*5 kg\s+Which is barium\?$/);
+  });
+});
+
+describe('a key after the questions', () => {
+  it.each<[string, Write]>([
+    ['the same numbers', (metal, number) => `${number}. Smiths like ${metal}.`],
+    ['a letter before each number', (metal, number) => `A${number}. Smiths like ${metal}.`],
+    ['a word before each number', (metal, number) => `Answer ${number}: Smiths like ${metal}.`],
+  ])('needs no heading over written answers with %s', async (_, answer) => {
+    const text = `${paper((metal, number) => `${number}. Why is ${metal} used?`)}\n\n${paper(answer)}`;
+    expect(await readText(text)).toEqual(each((metal) => `Why is ${metal} used? = Smiths like ${metal}.`));
+  });
+
+  it('is not a second part that is about other things', async () => {
+    const second = paper((_, number) => `${number}. Oak number ${number} floats.`);
+    const read = await readText(
+      `${paper((metal, number) => `${number}. Why is ${metal} used?`)}\n\n${second}`,
+    );
+    expect(read.filter((question) => question.includes(' = '))).toEqual([]);
+  });
+
+  it.each([
+    ['asks again without the options', paper((metal, number) => `${number}. Which is ${metal}?\nAnswer: B`)],
+    ['has its numbers in brackets', each((_, number) => `(${number}) b`).join('  ')],
+    ['has dots between its items', each((_, number) => `${number} B`).join(' · ')],
+  ])('is read where it %s', async (_, key) => {
+    expect(await readText(`${paper(ASKED)}\n\nAnswer key\n\n${key}`)).toEqual(each(READ));
+  });
+
+  it('is paired by numbers that an emoji decorates', async () => {
+    const asked = paper((metal, number) => `### 🔷 Q${number}\nWhich is ${metal}?\n${optionsOf(metal)}\n`);
+    const key = paper((_, number) => `### 🔷 Q${number}\n**Answer: B**\n`);
+    expect(await readText(`${asked}\n## Answers\n\n${key}`, 'md')).toEqual(each(READ));
+  });
+});
