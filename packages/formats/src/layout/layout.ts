@@ -54,6 +54,10 @@ export interface Habits extends AnswerHabits {
   severalRight?: boolean;
   /** The answer stands in the stem, in square brackets. */
   bracketedGaps?: boolean;
+  /** Many stems have a gap with nothing in it, so what lies between two rows of underscores is no answer. */
+  gapsAreEmpty?: boolean;
+  /** The words to fill in follow the stem, in brackets. */
+  answersFollowGaps?: boolean;
   /** The words to fill in are printed in the stem, and set apart. */
   filledGaps?: boolean;
   /** Bullets, numbers or bare lines under a stem are its options. */

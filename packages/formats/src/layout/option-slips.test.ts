@@ -1,7 +1,7 @@
 // One question with a slip of the typist, among others that show how it was meant.
 import { describe, expect, it } from 'vitest';
 
-import { METALS, optionsOf, paper, readText, SHUFFLED } from '../../testing/papers';
+import { METALS, optionsOf, paper, READ, readText, SHUFFLED } from '../../testing/papers';
 
 const usual = (metal: string, at: number) =>
   `${at + 1}. Which is ${metal}?\na) oak\nb) ash\nc) ${metal}\nd) elm\nAnswer: c`;
@@ -105,4 +105,23 @@ it('takes a letter in brackets for a name where options are marked', async () =>
   expect((await readText(METALS.map(asked).join('\n')))[0]).toBe(
     'Smith (A), who sells tin? [the baker / *the smith / the cook]',
   );
+});
+
+it.each([
+  ['a comma parts two', (metal: string) => `wood, ${metal}\nAnswer: ${metal}`, READ],
+  [
+    'doubled signs part them',
+    (metal: string, number: number) => `\\\\${optionsOf(metal, number).join('\\\\')}\nAnswer: ${metal}`,
+    SHUFFLED,
+  ],
+])('reads a row of options where %s', async (_, below, expected) =>
+  expect(
+    await readText(paper((metal, number) => `${number}. Which is ${metal}?\n${below(metal, number)}`)),
+  ).toEqual(expected),
+);
+
+it('takes the bracket of a function for no mark', async () => {
+  const asked = (metal: string, number: number) =>
+    `${number}. How slow is sorting ${metal}?\nA. O(n)\nB. constant${number % 2 ? ' +' : ''}\nC. unknown${number % 2 ? '' : ' +'}`;
+  expect((await readText(paper(asked)))[0]).toBe('How slow is sorting tin? [O(n) / *constant / unknown]');
 });

@@ -42,6 +42,8 @@ export async function findHabits(
     for (const name of [
       'filledGaps',
       'bracketedGaps',
+      'gapsAreEmpty',
+      'answersFollowGaps',
       'unlabelledAnswers',
       'answersShareLine',
       'unlabelledExplanations',

@@ -5,6 +5,7 @@ import {
   COLOR,
   HIGHLIGHT,
   sharedLook,
+  sliced,
   spliced,
   stretchesOf,
   type Styled,
@@ -12,6 +13,7 @@ import {
   UNDERLINE,
   BOLD,
 } from '../lines/styled';
+import { POINTS } from '../words';
 
 const LETTERS = '[A-H](?:[ ,、]{0,2}[A-H]){0,7}';
 const IN_BRACKETS = new RegExp(
@@ -84,6 +86,25 @@ export function truthInStem(stem: Styled, isExpected: boolean): InStem | undefin
   return rest.text ? { answer: narrowed(answer), stem: rest } : undefined;
 }
 
+const EMPTY_GAP = /__|＿＿|[(（]\s*[)）]/;
+const LAST_BRACKET = /(?:[(（]((?:[^()（）\n]|[(（][^()（）\n]*[)）])+)[)）]|【([^【】\n]+)】)[\s.。]{0,3}$/;
+const MOST_GAPS = 20;
+
+/** `Tin melts at ___ degrees. (232)`, with a bracket for each gap or one for all. Answers are on a line each. */
+export function answersAfterGaps(stem: Styled): InStem | undefined {
+  const answers: string[] = [];
+  let { text } = stem;
+  for (let last; answers.length < MOST_GAPS && (last = LAST_BRACKET.exec(text.slice(-100)));) {
+    const answer = (last[1] ?? last[2] ?? '').trim();
+    if (!answer || POINTS.test(last[0])) break;
+    answers.unshift(answer);
+    text = text.slice(0, -last[0].length).trimEnd();
+  }
+  return answers.length > 0 && EMPTY_GAP.test(text) && /[.。?？!！_”，]$/.test(text)
+    ? { answer: answers.join('\n'), stem: sliced(stem, 0, text.length) }
+    : undefined;
+}
+
 export interface FilledGaps {
   stem: Styled;
   accepted: string[][];
@@ -93,7 +114,7 @@ function withGaps(
   stem: Styled,
   gaps: { from: number; length: number; accepted: string[] }[],
 ): FilledGaps | undefined {
-  if (gaps.length === 0 || gaps.length > 20) return undefined;
+  if (gaps.length === 0 || gaps.length > MOST_GAPS) return undefined;
   const emptied = gaps.reduceRight(
     (done, { from, length }) => spliced(done, from, from + length, '___'),
     stem,
@@ -120,7 +141,7 @@ export function gapsInSquareBrackets(stem: Styled): FilledGaps | undefined {
 }
 
 /** Words that are underlined, coloured or between underscores. In a section of fill-ins, also those in bold or in brackets. */
-export function filledGaps(stem: Styled, isFillIn: boolean): FilledGaps | undefined {
+export function filledGaps(stem: Styled, isFillIn: boolean, gapsAreEmpty = false): FilledGaps | undefined {
   const shared = sharedLook(stem);
   for (const mask of [UNDERLINE, COLOR | HIGHLIGHT, ...(isFillIn ? [BOLD] : [])]) {
     const shown = stretchesOf(stem, mask & ~shared).filter(
@@ -141,11 +162,11 @@ export function filledGaps(stem: Styled, isFillIn: boolean): FilledGaps | undefi
         stem: { text: filled.stem.text.replace(/(?<!_)_{3,}(?: ?_+)*/g, '___'), looks: '' },
       };
   }
-  const hasEmptyGap = /(?<!_)_{3,}[\s，。、,.]/.test(stem.text.replace(FILLED_GAP, ''));
+  const hasEmptyGap = gapsAreEmpty || /(?<!_)_{3,}[\s，。、,.]/.test(stem.text.replace(FILLED_GAP, ''));
   const matches = hasEmptyGap
     ? []
     : [...stem.text.matchAll(FILLED_GAP)].filter(
-        ([written]) => isFillIn || /^_{3,}[^\s_](?:.*\S)?___$/.test(written),
+        ([written]) => isFillIn || /^_{2,}[^\s_](?:.*\S)?__$/.test(written),
       );
   const gaps = matches.map(({ index, 0: written, 1: underlined, 2: bracketed }) => ({
     from: index,

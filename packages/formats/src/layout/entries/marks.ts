@@ -13,6 +13,8 @@ const SIGN_AFTER =
   /(?<=\S)\s*(?:((?<= |[^*]{4})\*{1,3}|(?<!\+)\+|[✓✔✅☑❌✗✘√]|(?<= )[@#x]|<-{1,3}|←|⬅)\ufe0f?(?: ?\(?correct\)?)?|[(（[【]([^()（）[\]【】]{1,20})[)）\]】]|[-–—] (correct(?: answer)?))[.;]?$/i;
 /** Most options start and end in a letter or digit, and are spared the search for signs. */
 const MAY_HAVE_SIGN = /^[^\p{L}\d]|(?:[^\p{L}\d.;。]| x|correct|answer)[.;]?$/iu;
+/** A capital X may be a cross, where a small one is a variable. The bracket of `O(n)` is no mark either. */
+const ENDS_AS_FORMULA = /(?: x|(?<!\p{L})[A-Za-zΑ-ω]\([^()]{1,4}\))[.;]?$/u;
 const SAYS_RIGHT = /^(?:correct[ao]?|right|正确|richtig|правильн\S+|верно|đúng|[✓✔✅☑√])$/i;
 const SAYS_WRONG = /^(?:[❌✗✘]|incorrect|wrong|错误|falsch)$/i;
 
@@ -67,9 +69,8 @@ export function markedOf({ head }: Option, full: Styled, affixes: readonly Affix
   if (isPlain) return { marks: new Set(shape), written: [], whole, bare: whole };
 
   const [before = '', star, sign] = SIGN_BEFORE.exec(whole.text.slice(0, 300)) ?? [];
-  // A capital X may be a cross, where a small one is a variable.
   const tail = whole.text.slice(-40);
-  const [after = '', ...endings] = (/ x[.;]?$/.test(tail) ? null : SIGN_AFTER.exec(tail)) ?? [];
+  const [after = '', ...endings] = (ENDS_AS_FORMULA.test(tail) ? null : SIGN_AFTER.exec(tail)) ?? [];
   const signs = [
     star ?? sign?.replace(/^\(.*/, (box) => (/x/i.test(box) ? TICKED : UNTICKED)),
     endings.find(Boolean),

@@ -7,7 +7,9 @@ import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { isPictureOnly, type Option, optionOf, takeTrailing } from './entry';
 
 const WIDE_GAP = /(?<=\S)(?: ?\t| {3})\s{0,40}/;
-const BRIEF_ROW = /^(?:[^,;|，；、]{1,40}[,;|，；、]){2,5}[^,;|，；、]{0,40}[^,;|，；、.。?]$/;
+/** Signs that no sentence has between its words. */
+const SIGNS = /\\{2}|(?<!:)\/{2}|\|{2}|#{2}|;{2}|~{2}| [/|#~\\] /;
+const BRIEF_ROW = /^(?:[^,;|，；、]{1,40}[,;|，；、]){1,5}[^,;|，；、]{0,40}[^,;|，；、.。?]$/;
 const BRACKETED = /(?<![\w)])[(（][^()（）]{5,200}[)）]/g;
 const IN_BRACKETS = [/\//, /\s[-–,]|[-–]\s/, /,/];
 const SEPARATORS = [/\|/, /[;；]/, /[,，、]/];
@@ -51,10 +53,8 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
   }
   const bracketed = lines.length === 2 && /^\(.*\)$/.test(lines[1]?.text ?? '') && optionsInBrackets(lines);
   if (bracketed) return bracketed;
-  const inRow =
-    lines.length === 2
-      ? optionsInLine(lines, BRIEF_ROW.test(lines[1]?.text ?? '') ? [WIDE_GAP, ...SEPARATORS] : [WIDE_GAP])
-      : undefined;
+  const separators = [WIDE_GAP, SIGNS, ...(BRIEF_ROW.test(lines[1]?.text ?? '') ? SEPARATORS : [])];
+  const inRow = lines.length === 2 && !lines[1]?.form ? optionsInLine(lines, separators) : undefined;
   if (inRow) return inRow;
   const paragraphs = paragraphsOf(lines);
   if (paragraphs.length === 1) return optionsInBrackets(lines);
@@ -95,12 +95,16 @@ function optionsInBrackets(lines: readonly Line[]): PlainOptions | undefined {
 /** `Options: tin, iron, lead`, as the last line of a stem. */
 export function optionsInLine(lines: readonly Line[], separators = SEPARATORS): PlainOptions | undefined {
   const line = lines.at(-1);
-  const separator = line && lines.length > 1 && separators.find((each) => line.text.split(each).length > 2);
+  if (!line || lines.length < 2) return undefined;
+  const separator =
+    separators.find((each) => line.text.split(each).length > 2) ??
+    separators.find((each) => SEPARATORS.includes(each) && each.test(line.text));
   if (!separator) return undefined;
   const cuts = [...line.text.matchAll(new RegExp(separator, 'g'))];
-  const options = [0, ...cuts.map(({ index, 0: written }) => index + written.length)].map((from, at) => {
+  const options = [0, ...cuts.map(({ index, 0: written }) => index + written.length)].flatMap((from, at) => {
     const head = partOf(line, from, cuts[at]?.index);
-    return { label: '', head, lines: [head] };
+    // The separator may open and close the line too.
+    return head.text || (at > 0 && at < cuts.length) ? { label: '', head, lines: [head] } : [];
   });
   return { stem: lines.slice(0, -1), options, after: [], areBare: true };
 }

@@ -9,7 +9,7 @@ import { CIRCLED, circledValue, narrowed } from '../lines/alphabets';
 import { hasGap } from '../lines/line';
 import { sliced, type Styled, styled, trimmed } from '../lines/styled';
 import type { FieldWriter } from '../lines/writer';
-import { filledGaps, gapsInSquareBrackets, truthInStem } from './in-stem';
+import { answersAfterGaps, filledGaps, gapsInSquareBrackets, truthInStem } from './in-stem';
 
 const PART_NUMBER = new RegExp(
   `\\((\\d{1,2})\\)|(?<![^\\s;,])(\\d{1,2})(?:[)、]|\\.(?!\\d))|([${CIRCLED}])|第[一二三四五六七八九十\\d]空:?|(?:- )?(?:空|[Bb]lank|[Gg]ap) ?(\\d{1,2})\\b[:\ue020-\ue0ff]?`,
@@ -73,8 +73,9 @@ function answeredInStem(
     return withoutOptions({ stem: writer.marked(truth.stem), answer, kind: 'trueFalse', toMarkdown });
   }
   const filled =
-    (kind === 'blank' || (habits.filledGaps && !kind) ? filledGaps(stem, kind === 'blank') : undefined) ??
-    (habits.bracketedGaps || kind === 'blank' ? gapsInSquareBrackets(stem) : undefined);
+    (kind === 'blank' || (habits.filledGaps && !kind)
+      ? filledGaps(stem, kind === 'blank', habits.gapsAreEmpty)
+      : undefined) ?? (habits.bracketedGaps || kind === 'blank' ? gapsInSquareBrackets(stem) : undefined);
   const blanks = filled?.accepted.map((accepted) => ({ accepted: accepted.map(writer.toPlain) }));
   if (!filled) return undefined;
   return { content: contentOf('blank', { stem: writer.markdownOf(filled.stem), blanks }), isGuessed: !kind };
@@ -104,6 +105,8 @@ export function writtenIn(
     toPlain,
   };
   const [first] = answers;
+  const following = !first && habits.answersFollowGaps ? answersAfterGaps(stem) : undefined;
+  if (following) return writtenIn(following.stem, [styled(following.answer)], 'blank', habits, writer);
   if (!first) return answeredInStem(stem, kind, habits, writer) ?? withoutOptions({ ...asked, answer: '' });
   if (ONLY_BRACKETS.test(stem.text))
     return { ...withoutOptions({ ...asked, answer: writer.marked(first) }), problem: { code: 'noStem' } };

@@ -99,6 +99,7 @@ function cutsByWords(line: Line, text: string): number[] {
     const at = match.index + skipped;
     if (
       !field ||
+      /\bthe $/.test(text.slice(Math.max(0, at - 5), at)) ||
       at < (own ? (line.label?.end ?? 1) : 1) ||
       at < (cuts[0] === number?.end ? (number?.end ?? 0) + (follower?.end ?? 0) : 0) ||
       lookAt(line, at) & LITERAL ||
