@@ -63,7 +63,7 @@ export const POINTS_BELOW = new RegExp(
 /** In the title of a list of questions, whose items may be bare topics. */
 export const NAMES_QUESTIONS = new RegExp(
   [
-    'questions|q ?& ?a(?![a-z])|fragen|preguntas|perguntas|questões|domande|вопрос|билет|питання|pytania|zagadnienia|otázky|câu hỏi|sorular|面试|问答|简答|[考习]题',
+    'questions|q ?& ?a(?![a-z])|fragen|preguntas|perguntas|questões|domande|вопрос|билет|вариант|питання|pytania|zagadnienia|otázky|câu hỏi|sorular|面试|问答|简答|[考习]题',
     // Their answers, and the exam that they are set in
     'answers|antworten|respuestas|respostas|risposte|ответы|відповіді|odpowiedzi|(?<![a-z])exam(?:s|en|e)?(?![a-z])|egzamin|экзамен|екзамен|іспит|зач[её]т|tételek|đề cương',
   ].join('|'),

@@ -86,3 +86,65 @@ it('holds bare lines under a stem that ends in their key', async () => {
   const text = `${paper((metal, number) => `${number}. ${asked(metal)}\n${prose(metal)}`)}\n\n11. Which are metals? (AC)\ntin\noak\nlead`;
   expect((await summary(text)).at(-1)).toBe('noOptions');
 });
+
+const ASKED = METALS.map((metal) => [words(asked(metal)), words(prose(metal))]);
+
+it('takes the only count in a file of questions with no numbers for that of an answer', async () => {
+  const points = `1. Mining\n- deep pits\n- open pits\n2. Melting\n- with coke\n- with gas`;
+  const answerOf = (metal, number) => (number === 4 ? `${prose(metal)}\n${points}` : prose(metal));
+  const text = paper((metal, number) => `${asked(metal)}\n${answerOf(metal, number)}`);
+  expect(await summary(text, 'metals.txt')).toEqual(ASKED.with(3, [ASKED[3][0], words(answerOf('zinc', 4))]));
+});
+
+it('holds numbered points that only lead up to their text, where their count keeps starting again', async () => {
+  const text = paper(
+    (metal, number) =>
+      `${[1, 2, 3, 1, 2, 3, 1, 2, 3, 4][number - 1]}. The many good uses of ${metal}:\n- ${prose(metal)}`,
+  );
+  expect(await summary(text)).toEqual(METALS.map(() => 'asksNothing'));
+});
+
+it('reads topics in plain type under a title that says what they are', async () => {
+  const text = paper((metal, number) => `${number}. The history of ${metal}.\n${essay(metal)}`);
+  expect(await summary(text, 'exam.txt')).toEqual(
+    METALS.map((metal) => [`The history of ${metal}`, words(essay(metal))]),
+  );
+  expect(await summary(text.replaceAll(/(history of \w+)\./g, '$1'), 'notes.txt')).toEqual(
+    METALS.map(() => 'asksNothing'),
+  );
+});
+
+it.each([
+  ['a quotation', (text) => `> ${text}`, 'Is brass an alloy?\n\nIt is yellow, and rings when struck.'],
+  ['a bullet', (text) => `- ${text}`, 'Take this sum:\n```\nx = 1 + 2\n```\nLet x be the weight of a coin.'],
+])('ends a stem only at %s, where that opens every answer', async (_, mark, stem) => {
+  const text = paper(
+    (metal, number) => `${number}. ${number === 5 ? stem : asked(metal)}\n\n${mark(prose(metal))}`,
+  );
+  expect(await summary(text)).toEqual(ASKED.with(4, [words(stem), ASKED[4][1]]));
+});
+
+it('keeps parts in their stem where their letters come again with the answers', async () => {
+  const stem = 'Take a bar of gold.\na) Why is it heavy?\nb) Why does it shine?';
+  const answer = 'a) Its atoms are heavy and lie close.\nb) It never rusts.';
+  const text = paper(
+    (metal, number) =>
+      `${number}. ${number === 5 ? `${stem}\n${answer}` : `${asked(metal)}\n${prose(metal)}`}`,
+  );
+  expect(await summary(text, 'metals.txt')).toEqual(ASKED.with(4, [words(stem), words(answer)]));
+});
+
+it('holds an answer that is still to be written', async () => {
+  const text = paper(
+    (metal, number) => `${number}. ${asked(metal)}\n${number === 5 ? 'TODO' : prose(metal)}`,
+  );
+  expect(await summary(text)).toEqual(ASKED.with(4, 'noAnswer'));
+});
+
+it('takes every heading of a level for a question where half of them ask', async () => {
+  const stemOf = (metal, number) => (number % 2 ? asked(metal) : `The uses of ${metal}`);
+  const text = paper((metal, number) => `## ${stemOf(metal, number)}\n${prose(metal)}`);
+  expect(await summary(text)).toEqual(
+    METALS.map((metal, at) => [words(stemOf(metal, at + 1)), words(prose(metal))]),
+  );
+});

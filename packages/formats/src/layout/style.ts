@@ -7,6 +7,8 @@ import { commonest, sampleOf, shareOf } from './tally';
 const FEWEST_PAIRS = 3;
 /** The share of questions that have a style, and of answers that lack it. */
 const MOSTLY = 0.75;
+/** Authors forget an emphasis now and then. */
+const OFTEN = 0.6;
 
 /** The look of most of a line's words. Its number and a stressed word or two may differ. */
 function mainLookOf(line: Line): number {
@@ -74,13 +76,36 @@ export function questionStyleOf(
 ): Style | undefined {
   if (all.length < FEWEST_PAIRS) return undefined;
   const pairs = sampleOf(all);
-  const telling = (aspect: Aspect): Style[] => {
+  const telling = (aspect: Aspect, least: number): Style[] => {
     const style = { [aspect]: commonest(pairs.map(({ question }) => measure(aspect, question))).value };
     const isTelling =
-      shareOf(pairs, ({ question }) => hasStyle(question, style)) >= MOSTLY &&
+      shareOf(pairs, ({ question }) => hasStyle(question, style)) >= least &&
       shareOf(pairs, ({ below }) => !hasStyle(below, style)) >= MOSTLY;
     return isTelling ? [style] : [];
   };
-  const styles = [TYPE, PLACE].map((group) => aspectsOf(group).flatMap(telling)).find(({ length }) => length);
+  const stylesOf = (group: object, least: number) =>
+    aspectsOf(group).flatMap((aspect) => telling(aspect, least));
+  const styles = [
+    stylesOf(TYPE, MOSTLY),
+    stylesOf(PLACE, MOSTLY),
+    stylesOf(TYPE, OFTEN).filter(isEmphasized),
+  ].find(({ length }) => length);
   return styles?.reduce((whole, part) => ({ ...whole, ...part }));
+}
+
+const MARKS = ['quote', 'bullet', 'color', 'highlight'] as const;
+
+/** What nearly all answers have and no question has. `pairs` are those with nothing else, which must be most of `total`. */
+export function markOf(
+  pairs: readonly { question: Paragraph; below: Paragraph }[],
+  total: number,
+): Style | undefined {
+  if (pairs.length < Math.max(2 * FEWEST_PAIRS, total / 2)) return undefined;
+  return MARKS.map((aspect): Style => ({
+    [aspect]: commonest(pairs.map(({ below }) => measure(aspect, below))).value,
+  })).find(
+    (mark) =>
+      Object.values(mark).some(Boolean) &&
+      shareOf(pairs, ({ question, below }) => hasStyle(below, mark) && !hasStyle(question, mark)) >= MOSTLY,
+  );
 }

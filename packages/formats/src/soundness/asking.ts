@@ -14,6 +14,8 @@ const LONGEST = { term: 60, definition: 400 };
 const MOST_LINES = 6;
 const FEWEST_TOPICS = 8;
 const LONGEST_COUNT = 400;
+/** Shares of a count's steps that break it. */
+const BREAKS = { ofTopics: 0.07, ofPoints: 0.15 };
 /** Of a field, which may be very long. */
 const LOOKED_AT = 4_000;
 
@@ -39,10 +41,10 @@ export function readsAsQuestion({ type, stem, referenceAnswer }: LooseQuestion):
 /** Its answer is a text of some length, and no option that was copied with its letter. */
 const isTopic = ({ referenceAnswer }: LooseQuestion) => /^(?!\W*[A-H][.)])[^]{100}/.test(referenceAnswer);
 
-/** Its count starts again only under a new heading, and seldom skips. Otherwise it is that of points inside answers. */
-function countsOn(drafts: readonly FoundQuestion[]): boolean {
+/** The share of the questions at which the count skips or starts again, with no heading to account for it. */
+function breaksIn(drafts: readonly FoundQuestion[]): number {
   const questions = drafts.slice(0, LONGEST_COUNT).filter(({ problem }) => !problem);
-  const breaks = countOf(questions, (found, at) => {
+  return shareOf(questions, (found, at) => {
     const above = questions[at - 1];
     const step = Number(found.reference) - Number(above?.reference);
     return (
@@ -51,7 +53,6 @@ function countsOn(drafts: readonly FoundQuestion[]): boolean {
       !(found.reference && found.question.folder.join() !== above.question.folder.join())
     );
   });
-  return breaks <= questions.length / 15;
 }
 
 /** An examiner names what to cover in a sentence or several, where notes have a heading of a few words. */
@@ -68,7 +69,7 @@ export function areGuessesSound(drafts: readonly FoundQuestion[], title = ''): b
     NAMES_QUESTIONS.test(title) ||
     shareOf(sample, ({ question }) => NAMES_QUESTIONS.test(question.folder.join())) > 0.5;
   const isWorded = countOf(sample, isWordedAsTopic) >= Math.max(FEWEST_TOPICS, sample.length / 2);
-  const isOfQuestions = (isNamed || isWorded) && countsOn(drafts);
+  const isOfQuestions = (isNamed || isWorded) && breaksIn(drafts) <= BREAKS.ofTopics;
   const unstated = sample.filter(({ isGuessed, problem }) => isGuessed ?? problem?.code === 'strayText');
   return (
     countOf(unstated, ({ isGuessed }) => isGuessed) > 2 &&
@@ -77,6 +78,16 @@ export function areGuessesSound(drafts: readonly FoundQuestion[], title = ''): b
       ({ question, isGuessed, reference }) =>
         isGuessed && ((isOfQuestions && reference && isTopic(question)) || readsAsQuestion(question)),
     ) >= 0.5
+  );
+}
+
+/** A count that keeps starting again, and whose lines only lead up to some text, is that of points inside answers. */
+export function arePoints(drafts: readonly FoundQuestion[]): boolean {
+  const guesses = sampleOf(drafts).filter(({ isGuessed, question }) => isGuessed && question.type === 'open');
+  const isPoint = ({ reference, question: { stem } }: FoundQuestion) =>
+    reference && LEADS_UP.test(stem.slice(-100)) && !asks(stem.replace(/[:：]\**$/, ''));
+  return (
+    guesses.length >= FEWEST_TOPICS && shareOf(guesses, isPoint) > 0.4 && breaksIn(drafts) > BREAKS.ofPoints
   );
 }
 

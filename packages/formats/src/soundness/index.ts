@@ -5,7 +5,7 @@ import { NO_ANSWER } from '../answers';
 import type { Checkpoint, FoundQuestion } from '../found';
 import { pacedBy } from '../layout/pace';
 import { sampleOf } from '../layout/tally';
-import { areGuessesSound, repeatedStemIn } from './asking';
+import { areGuessesSound, arePoints, repeatedStemIn } from './asking';
 import { miscountAt } from './counting';
 import { suspicionFor } from './health';
 import { choiceNormsOf, lostOptionsOf } from './lost-options';
@@ -63,6 +63,8 @@ export async function checkSoundness(
           missingPartOf(found.question, { hasFigures, hasProse }) ??
           doubtAbout(found, guessesAreSound)),
     );
+    if (arePoints(questions))
+      await hold(({ problem, isGuessed }) => !problem && isGuessed && { code: 'asksNothing' });
     const isCut = !inCells && drafts.some(({ lastLine }) => lastLine);
     if (isCut) {
       const listsOptions = optionListTestFor(sampleOf(drafts));

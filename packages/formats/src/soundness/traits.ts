@@ -15,7 +15,7 @@ const NEW_LINE = /(?:^\P{Lo}{0,45}|^.{0,15}|[.!?。]|\]\(\S+\))\n\s*[^\s\p{Ll}\p
 const CODE = /```|[{}=]|;\n/;
 const ASKS = /(?:\s\S*\p{L}|\p{Lo}{4})[?？]$/u;
 const MID_SENTENCE = /^[\p{Ll}.,;:)}，。；）]/u;
-const OPTION_LETTER = /^\**\(?[A-Ea-e]\\?[.)、．]\s/;
+const OPTION_LETTER = /^\**\(?[A-Ea-e]\\?(?:[.)．]\s|、)/;
 
 /** What most questions of the file are like. */
 export interface Usual {

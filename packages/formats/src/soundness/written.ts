@@ -15,6 +15,9 @@ const TASK =
 const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
 const LATER_OPTIONS = /\n\W{0,2}B ?[.:)].*\n+\W{0,2}C ?[.:)]/;
 const ENDS_IN_KEY = /[(（] ?(?=[A-H])A?B?C?D?E?F?G?H? ?[)）][.。]?$/;
+/** What an author writes where the answer is still to come, or lies elsewhere. */
+const PLACEHOLDER =
+  /^[^\p{L}\d]{0,9}(?:to ?do|tb[ad]|wip|coming soon|(?:your )?answer (?:goes )?here|pendiente|da fare|à faire|略|待补充|同上|\?{2,9})[^\p{L}\d]{0,9}$/iu;
 const LONGEST_OPTION = 150;
 const FEWEST_LISTS = 8;
 const SHORTEST_ESSAY_TASK = 400;
@@ -36,7 +39,8 @@ interface Written {
 }
 
 const listsOptions = ({ stem, answer }: Written) =>
-  /\n.+\n+./.test(answer) && (PICKS_FROM_LIST.test(stem) || ENDS_IN_KEY.test(stem.slice(-20)));
+  /\n.+\n+./.test(answer) &&
+  ((PICKS_FROM_LIST.test(stem) && !TASK_WORD.test(stem)) || ENDS_IN_KEY.test(stem.slice(-20)));
 
 /** The first option's letter was taken for the answer's label. */
 const startsAtSecondOption = ({ answer }: Written) =>
@@ -78,8 +82,11 @@ const setsEssay = ({ stem, answer }: Written) =>
   !asks(stem) &&
   sentencesOf(answer).some((sentence) => TASK.test(sentence));
 
+const isPlaceholder = ({ answer }: Written) => PLACEHOLDER.test(answer);
+
 /** Those `ofGuesses` count only where no label vouches for the answer. */
 const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGuesses?: boolean }[] = [
+  { has: isPlaceholder, problem: { code: 'noAnswer' } },
   { has: listsOptions, problem: { code: 'noOptions' }, ofGuesses: true },
   { has: startsAtSecondOption, problem: { code: 'noOptions' } },
   { has: isTwoLists, problem: { code: 'secondQuestion' } },

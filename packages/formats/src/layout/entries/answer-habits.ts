@@ -4,7 +4,7 @@ import { TASK_WORD } from '../asking-words';
 import type { Habits } from '../layout';
 import { endsInQuestion, endsSentence, type Line } from '../lines/line';
 import { paragraphsOf } from '../paragraphs';
-import { isEmphasized, isTypographic, questionStyleOf, type Style } from '../style';
+import { isEmphasized, isTypographic, markOf, questionStyleOf, type Style } from '../style';
 import { countOf } from '../tally';
 import { type Entry, isUnanswered, textOf } from './entry';
 import { type SameLine, sameLineHabitOf } from './same-line';
@@ -17,9 +17,14 @@ export interface AnswerHabits extends SameLine {
   listsAreAnswers?: boolean;
   /** What sets the questions apart from those answers. */
   questionStyle?: Style;
+  /** What opens nearly every answer and no question, such as a bullet or a colour. */
+  answerMark?: Style;
+  /** The numbers hardly skip or start again, so that a long text under one is its own. */
+  isSteadilyCounted?: boolean;
 }
 
 const FEWEST_IN_PART = 5;
+const FEWEST_STEPS = 7;
 
 const isFull = (found: UnlabelledAnswer | undefined) =>
   found && endsInQuestion(textOf(found.stem)) && textOf(found.answer).length > 40;
@@ -35,13 +40,17 @@ export function answerHabitsOf(
   lettered: readonly Entry[],
   ofChoices: Habits,
 ): Habits {
+  const all = open.map(({ stem }) => paragraphsOf(stem));
+  const steps = countOf(open, ({ number = NaN }, at) => number > (open[at - 1]?.number ?? NaN));
   const habits: AnswerHabits = {
+    isSteadilyCounted: steps >= Math.max(FEWEST_STEPS, 0.9 * (open.length - 1)),
+    answerMark: markOf(
+      all.flatMap(([question, below, more]) => (question && below && !more ? { question, below } : [])),
+      open.length,
+    ),
     ...sameLineHabitOf(open.flatMap(({ stem }) => stem.slice(0, 1))),
     questionStyle: questionStyleOf(
-      open.flatMap(({ stem }) => {
-        const [question, below] = paragraphsOf(stem);
-        return question && below ? { question, below } : [];
-      }),
+      all.flatMap(([question, below]) => (question && below ? { question, below } : [])),
     ),
   };
   const answers = open.map((entry) => unlabelledAnswerIn(entry, habits));

@@ -1,12 +1,12 @@
 // Finds where a stem ends and its answer starts, when no label says.
 import { asksAnywhere, isSubheading } from '../asking';
 import { POINTS_BELOW, TASK_WORD } from '../asking-words';
-import { asks, endsInQuestion, hasGap, type Line, restOf } from '../lines/line';
+import { asks, endsInQuestion, hasGap, isItem, type Line, restOf } from '../lines/line';
 import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
 import { lettersIn, linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
-import { countOf } from '../tally';
+import { countOf, shareOf } from '../tally';
 import type { AnswerHabits } from './answer-habits';
 import { type Entry, isPictureOnly, textOf } from './entry';
 import { partedInside } from './same-line';
@@ -20,6 +20,7 @@ const BRIEF = /^.{1,60}$/;
 const SHORT_QUESTION = /^.{5,150}[?？]$/;
 const LONGEST_TITLE = 40;
 const NEAR_TOP = 4;
+const MOST_PARTS = 12;
 /** In letters. More than the options of a question have between them. */
 const SHORTEST_ESSAY = 500;
 
@@ -71,6 +72,38 @@ function askingLength(top: Paragraph, paragraphs: readonly Paragraph[], isSetApa
     return isAnswered ? /[?？]/.test(text) : at < NEAR_TOP && endsInQuestion(text);
   };
   return paragraphs.reduce((last, paragraph, at) => (endsStem(paragraph, at) ? at : last), 0) + 1;
+}
+
+/** In paragraphs: up to the first that is set as the file's answers are, where only the question can lie above it. */
+function unmarkedLength(paragraphs: readonly Paragraph[], { answerMark }: AnswerHabits): number {
+  const end = answerMark
+    ? paragraphs.findIndex((paragraph, at) => at > 0 && hasStyle(paragraph, answerMark))
+    : -1;
+  const [top, ...between] = paragraphs.slice(0, Math.max(0, end));
+  const isQuestion =
+    top &&
+    answerMark &&
+    ('quote' in answerMark || !asksAnywhere(top.text) || between.every(({ first }) => isShown(first)));
+  return isQuestion && between.length < MOST_PARTS ? end : 0;
+}
+
+/** In paragraphs: the stem with its parts, where their letters or numbers come again with the answers. */
+function partsLength(paragraphs: readonly Paragraph[], isAsked: (part: Paragraph) => boolean): number {
+  const signOf = ({ first }: Paragraph) =>
+    isItem(first) && first.opening?.kind !== 'bullet' ? first.opening?.written : undefined;
+  const from = paragraphs.slice(0, NEAR_TOP).findIndex((paragraph, at) => at > 0 && signOf(paragraph));
+  const below = from < 0 ? [] : paragraphs.slice(from, from + MOST_PARTS);
+  const again = below.findIndex(
+    (paragraph, at) => at > 0 && signOf(paragraph) === signOf(below[0] as Paragraph),
+  );
+  const parts = below.slice(0, Math.max(0, again));
+  const end = parts.map((part) => Boolean(signOf(part))).lastIndexOf(true) + 1;
+  const items = parts.filter(signOf);
+  const areParts =
+    items.length > 1 &&
+    shareOf(items, isAsked) >= 0.5 &&
+    parts.slice(0, end).every((part) => signOf(part) ?? isShown(part.first));
+  return areParts ? from + end : 0;
 }
 
 /** In paragraphs: the programs, tables and pictures under a stem that is about them. */
@@ -137,7 +170,14 @@ export function unlabelledAnswerIn(
     ? isHeaded
     : styled > 0 && top.text.length > LONGEST_TITLE && !SHORT_QUESTION.test(second?.text ?? '');
   const asked = styled > 1 ? styled : isWhole ? 1 : askingLength(top, paragraphs, isSetApart);
-  const count = asked + shownLength(paragraphs.slice(0, asked), paragraphs.slice(asked));
+  const isAsked = ({ first, text }: Paragraph) =>
+    asksAnywhere(text.slice(first.opening?.end)) ||
+    (isSetApart && lookOf(top) > 0 && Boolean(sharedLook(first) & lookOf(top)));
+  const count = Math.max(
+    asked + shownLength(paragraphs.slice(0, asked), paragraphs.slice(asked)),
+    unmarkedLength(paragraphs, habits),
+    partsLength(paragraphs, isAsked),
+  );
   let [stem, answer] = [linesIn(paragraphs.slice(0, count)), linesIn(paragraphs.slice(count))];
 
   const mayShareLine =
@@ -161,6 +201,11 @@ export function unlabelledAnswerIn(
   const question = textOf(stem);
   if (isNoAnswer(question, answer, isSetApart)) return undefined;
   const isPlain =
-    asksAnywhere(question) || isSetApart || isDefinition || answer[0]?.opening?.kind === 'bullet';
+    asksAnywhere(question) ||
+    isSetApart ||
+    isDefinition ||
+    answer[0]?.opening?.kind === 'bullet' ||
+    (habits.isSteadilyCounted === true &&
+      lettersIn(textOf(answer)) > Math.max(SHORTEST_ESSAY / 2, 3 * lettersIn(question)));
   return { stem, answer, isPlain };
 }

@@ -71,7 +71,7 @@ async function findQuestionHeadings(lines: readonly Line[], each: Each): Promise
   for (const headings of levels.values()) {
     const share = shareOf(headings, ({ heads }) => heads);
     for (const { line, heads, hasBody } of headings)
-      if (heads ? share > 0.3 || endsInQuestion(line.text) : share > 0.6 && headings.length > 4 && hasBody)
+      if (heads ? share > 0.3 || endsInQuestion(line.text) : share > 0.45 && headings.length > 4 && hasBody)
         line.role = 'question';
   }
 }

@@ -11,6 +11,7 @@ import { readOpenings, withRunInsCut } from '../lines/run-ins';
 import { withWrappingUndone } from '../lines/wrapping';
 import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
+import { dropAnswerPoints } from './answer-points';
 import { withAttemptRead } from './attempts';
 import { applyCorrections } from './corrections';
 import { settleCounters } from './counters';
@@ -71,6 +72,7 @@ export async function structureOf(
   const labels = await findFields(lines, each);
   await findPlainHeadings(lines, each);
   const numberings = await findNumberedStarts(lines, each);
+  await dropAnswerPoints(lines, each);
   await findLargeTitles(lines, each);
   await findPassages(lines, writer, each);
   await findUnnumberedStarts(lines, each);

@@ -12,7 +12,7 @@ import {
   restOf,
 } from '../lines/line';
 import type { Each } from '../pace';
-import { addLine, type Paragraph } from '../paragraphs';
+import { addLine, lettersIn, type Paragraph } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, questionStyleOf, type Style } from '../style';
 import { countOf, sampleOf, shareOf } from '../tally';
 import { startsOptions } from './lists';
@@ -61,7 +61,8 @@ async function stemsIn(paragraphs: readonly Paragraph[], style: Style, each: Eac
   const stems: Paragraph[][] = [];
   await each(runs, (run) => {
     const words = wordsOf(...run);
-    if (words.length < LONGEST.stem && !(mayBeInside && isSubheading(words))) stems.push(run);
+    const length = asksAnywhere(words) ? words.length : lettersIn(words);
+    if (length < LONGEST.stem && !(mayBeInside && isSubheading(words))) stems.push(run);
   });
   return stems;
 }

@@ -133,7 +133,7 @@ const headsSection = (start: Line, below: Line | undefined) =>
   start.role === 'question' &&
   !start.said &&
   (start.heading || sharedLook(start) & BOLD) &&
-  !asks(start.text) &&
+  !asks(restOf(start)) &&
   start.text.length < LONGEST_TITLE;
 
 /** Goes up from the start at `at`, paragraph by paragraph, for as long as they are titles. */

@@ -8,6 +8,7 @@ import { lettersIn, paragraphsOf } from '../paragraphs';
 import { typeOf } from '../style';
 import { countOf, groupsOf } from '../tally';
 import { CHAPTER_AFTER_NUMBER, CHAPTER_WORD, fieldNamed } from '../words';
+import { LONGEST_TITLE } from './headings';
 import { isBox, startsOptions } from './lists';
 import { styledCountIn } from './styled-count';
 
@@ -16,6 +17,8 @@ const NEIGHBOURS = 5;
 const WRITTEN = { fewest: 3, share: 0.4 };
 /** In letters. */
 const SHORTEST_PROSE = 40;
+/** In paragraphs, above the options that it is told for. */
+const LONGEST_CASE = 5;
 /** A start that is no heading lies below a file's title and its chapters. */
 const PLAIN_LEVEL = 3;
 
@@ -86,7 +89,10 @@ function takeBackStarts(stretch: Stretch): void {
   const hasChoices = countOf(own, startsOptions) > 2;
   const wasPassage = start.role === 'passage';
   Object.assign(start, { role: 'question', list: undefined, sharedBy: undefined });
-  const isSkipped = (line: Line) => valueOf(line) > valueOf(start) && valueOf(line) < valueOf(next);
+  // A word processor may count on through the list that an answer leads up to.
+  const leadsUp = /[:：]$/.test(own[own.findIndex(isStart) - 1]?.text ?? '');
+  const isSkipped = (line: Line) =>
+    !leadsUp && valueOf(line) > valueOf(start) && valueOf(line) < valueOf(next);
   for (const [at, line] of own.entries()) {
     if (line.role === 'passage' && wasPassage) line.role = 'text';
     if (!isStart(line)) continue;
@@ -102,14 +108,18 @@ function takeBackStarts(stretch: Stretch): void {
 function takeBackHeadings(stretch: Stretch): void {
   const { start, body } = stretch;
   const isText = ({ role, form }: Line) => role !== 'heading' && form !== 'rule';
+  const opensAnswer = body[0]?.role === 'heading' && endsInQuestion(start.text);
+  const isPoint = (line: Line) => !line.heading && /^#/.test(numberOf(line)?.family ?? '');
   const last = body.map(isText).lastIndexOf(true);
   for (const [at, line] of body.entries()) {
     if (line.form === 'rule' && at < last && isCounted(stretch)) line.role = 'ignored';
     if (line.role !== 'heading') continue;
     const rank = rankOf(line, start);
-    const isLesser = rank < 0 || (rank === 0 && isCounted(stretch));
+    const isLesser = rank < 0 || (rank === 0 && (isCounted(stretch) || opensAnswer || isPoint(line)));
     if (line.headsKey && !isCounted(stretch)) return;
-    if (line.opening?.kind !== 'bullet' && !(isLesser && at < last)) return;
+    // Some authors set their whole text as headings.
+    const isNoTitle = line.opening?.kind === 'bullet' || (rank <= 0 && line.text.length > LONGEST_TITLE);
+    if (!isNoTitle && !(isLesser && at < last)) return;
     Object.assign(line, { role: 'text', heading: undefined, headsKey: undefined });
   }
 }
@@ -131,7 +141,7 @@ function takeBackLists({ start, body }: Stretch): void {
   const lines = [start, ...body];
   const from = lines.findIndex(({ role }) => role === 'option');
   const items = lines[from]?.list?.items ?? [];
-  if (items.length === 0 || items.some(isBox) || lines.slice(from).some(isAnswerLabel)) return;
+  if (items.length === 0 || lines.slice(from).some(isAnswerLabel)) return;
   const [top, ...above] = paragraphsOf(lines.slice(0, from));
   const isUnderAnswer =
     above.some(({ first }) => !first.form && !first.list && isProse(first)) &&
@@ -140,8 +150,11 @@ function takeBackLists({ start, body }: Stretch): void {
     .slice(from, lines.indexOf(items.at(-1) ?? start))
     .some((line) => line.list !== items[0]?.list && !isWrapped(line));
   const isTask = TASK_WORD.test(top?.text.slice(start.text.length - restOf(start).length) ?? '');
-  if (!isUnderAnswer && !hasBodies && !isTask) return;
-  if (!isUnderAnswer && countOf(items, (item) => asksAnywhere(restOf(item))) >= items.length / 2) return;
+  if (items.some(isBox) && !(isUnderAnswer && above.length > LONGEST_CASE)) return;
+  const areParts = countOf(items, (item) => asksAnywhere(restOf(item))) >= items.length / 2;
+  const comesAgain =
+    countOf(body, ({ opening }) => opening?.kind === 'letter' && /^a$/i.test(opening.written)) > 1;
+  if (!isUnderAnswer && !(areParts ? comesAgain : hasBodies || isTask)) return;
   for (const line of body) {
     if (line.role === 'option') line.role = 'text';
     if (line.list) line.list.isLikely = false;
