@@ -125,3 +125,20 @@ it('takes the bracket of a function for no mark', async () => {
     `${number}. How slow is sorting ${metal}?\nA. O(n)\nB. constant${number % 2 ? ' +' : ''}\nC. unknown${number % 2 ? '' : ' +'}`;
   expect((await readText(paper(asked)))[0]).toBe('How slow is sorting tin? [O(n) / *constant / unknown]');
 });
+
+it('reads numbered options that run over two lines', async () => {
+  const asked = (metal: string, number: number) =>
+    `Q${number}. Which is ${metal}?\n1) oak${number === 3 ? ',\nOr ash' : ''}\n2) ${metal}\n3) elm\nAnswer: 2`;
+  expect((await readText(paper(asked)))[2]).toBe('Which is lead? [oak,\nOr ash / *lead / elm]');
+});
+
+it('leaves a program in the stem above bare options', async () => {
+  const asked = (metal: string, number: number) =>
+    [
+      `${number}. What is shown?`,
+      ...(number === 2 ? ['show(can);'] : []),
+      ...optionsOf(metal, number),
+      'Answer: Option C',
+    ].join('\n');
+  expect((await readText(paper(asked)))[1]).toBe('What is shown?\nshow(can); [ash / old yew / *iron]');
+});

@@ -1,6 +1,6 @@
 // Cuts a question's options again where a slip of the typist hid one, going by how the file letters all the others.
 import { narrowed, positionsOf } from '../lines/alphabets';
-import { endsSentence, hasGap, isWrapped, type Line, partOf } from '../lines/line';
+import { endsSentence, hasGap, isWrapped, type Line, numberOf, partOf } from '../lines/line';
 import type { Each } from '../pace';
 import { commonest, countOf, sampleOf } from '../tally';
 import {
@@ -12,6 +12,7 @@ import {
   takeTrailing,
   textOf,
 } from './entry';
+import { plainOptionsIn } from './plain-options';
 
 const FEWEST_QUESTIONS = 4;
 const LEAST_LETTERED = 0.25;
@@ -47,10 +48,17 @@ const positionOf = ({ letter }: Site, { letters }: Lettering) =>
   letters.includes(letter) ? letters.indexOf(letter) : (positionsOf(letter)[0] ?? -1);
 const inReadingOrder = (left: Site, right: Site) => left.row - right.row || left.at - right.at;
 
+/** Numbers make options only later, where the file's habits allow it. */
+function labelledOptionsOf({ options, stem }: Entry): Option[] {
+  const isNumbered = options.length === 0 && stem.some((line) => line.list && numberOf(line));
+  const own = isNumbered ? (plainOptionsIn(stem)?.options ?? []) : options;
+  return own.every(({ label }) => label.length === 1) ? own : [];
+}
+
 function letteringOf(sample: readonly Entry[]): Lettering | undefined {
-  const lists = sample.flatMap(({ options, problem }) =>
-    !problem && options.length > 2 && options[0]?.head.opening?.kind === 'letter' ? [options] : [],
-  );
+  const lists = sample
+    .map((entry) => (entry.problem ? [] : labelledOptionsOf(entry)))
+    .filter(({ length }) => length > 2);
   // Among written questions, letters more often count their parts.
   if (lists.length < Math.max(FEWEST_QUESTIONS, LEAST_LETTERED * sample.length)) return undefined;
   const written = lists.map((options) => options.map(({ label }) => label).join(''));
@@ -76,7 +84,8 @@ function sitesIn(line: Line, row: number, from: number, { pattern, stop: usual }
     const isApart =
       (bullet ?? AFTER_GAP.test(before)) && !(match.index === 0 && isWrapped(line) && !STOP.test(stop));
     const isUsual = stop.trim() === usual;
-    if (match.index < from || !(isApart || isUsual)) return [];
+    const isDecimal = /^\d.\d/.test(text.slice(match.index, match.index + 3));
+    if (isDecimal || match.index < from || !(isApart || isUsual)) return [];
     const kind = isApart
       ? isUsual
         ? 'apart'
@@ -152,7 +161,8 @@ function repair(entry: Entry, lettering: Lettering): void {
   const lines = [...entry.stem, ...linesOfOptions(entry.options), ...entry.after];
   const key = statedAnswerOf(entry) ?? '';
   const keyed = key.length === 1 ? lettering.letters.toLowerCase().indexOf(key.toLowerCase()) + 1 : 0;
-  if (lines.length > MOST_LINES || (entry.options.length === 0 && keyed === 0)) return;
+  if (lines.length > MOST_LINES || (entry.options.length === 0 && keyed === 0 && (key || !lettering.count)))
+    return;
 
   const heads = new Set(entry.options.map(({ head }) => head));
   const all = lines.flatMap((line, row): Site[] => {
@@ -177,9 +187,10 @@ function repair(entry: Entry, lettering: Lettering): void {
         keyed,
         lettering,
       );
-  if (!entry.problem && (sites ?? sure).length <= entry.options.length) return;
+  if (!entry.problem && (sites ?? sure).length <= labelledOptionsOf(entry).length) return;
 
-  const cut = sites && sites.length >= Math.max(3, sure.length) ? cutAt(lines, sites) : undefined;
+  const fewest = entry.options.length + keyed > 0 ? 3 : lettering.count;
+  const cut = sites && sites.length >= Math.max(fewest, sure.length) ? cutAt(lines, sites) : undefined;
   const isKeyDoubled = countOf(sure, (site) => positionOf(site, lettering) === keyed - 1) > 1;
   if (!isKeyDoubled && cut?.options.every((option) => textOf(option.lines)))
     Object.assign(entry, cut, { problem: undefined });
@@ -189,12 +200,14 @@ function repair(entry: Entry, lettering: Lettering): void {
 export async function repairOptions(entries: readonly Entry[], each: Each): Promise<void> {
   const lettering = letteringOf(sampleOf(entries));
   if (!lettering) return;
-  const isAmiss = ({ problem, options, kind }: Entry) =>
-    kind !== 'open' &&
-    kind !== 'blank' &&
-    options.every(({ head }) => head.opening?.kind === 'letter') &&
-    (problem
-      ? problem.code === 'brokenOptions'
-      : options.length < (lettering.count || lettering.letters.length - 1));
+  const isAmiss = (entry: Entry) =>
+    entry.kind !== 'open' &&
+    entry.kind !== 'blank' &&
+    entry.options.every(
+      ({ head }) => head.opening?.kind === 'letter' && !lettering.letters.startsWith('1'),
+    ) &&
+    (entry.problem
+      ? entry.problem.code === 'brokenOptions'
+      : labelledOptionsOf(entry).length < (lettering.count || lettering.letters.length - 1));
   await each(entries, (entry) => isAmiss(entry) && repair(entry, lettering));
 }

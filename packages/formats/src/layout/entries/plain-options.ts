@@ -14,6 +14,8 @@ const BRACKETED = /(?<![\w)])[(（][^()（）]{5,200}[)）]/g;
 const IN_BRACKETS = [/\//, /\s[-–,]|[-–]\s/, /,/];
 const SEPARATORS = [/\|/, /[;；]/, /[,，、]/];
 
+const endsAsCode = (text: string) => /(?:[{}]|[)\]}'"\d];)$/.test(text.slice(-2));
+
 export interface PlainOptions {
   stem: Line[];
   options: Option[];
@@ -58,8 +60,13 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
   if (inRow) return inRow;
   const paragraphs = paragraphsOf(lines);
   if (paragraphs.length === 1) return optionsInBrackets(lines);
+  // A program belongs to the stem, unless the options are pieces of one too.
+  const isProgram = (text: string) => endsAsCode(text) && !endsAsCode(paragraphs.at(-1)?.text ?? '');
   const closesStem = ({ text, lines: own }: Paragraph) =>
-    asks(text) || /[:：]$/.test(text) || own.some((line) => line.form ?? isPictureOnly(line));
+    asks(text) ||
+    /[:：]$/.test(text) ||
+    isProgram(text) ||
+    own.some((line) => line.form ?? isPictureOnly(line));
   const first =
     paragraphs.reduce(
       (last, paragraph, at) => (at < paragraphs.length - 2 && closesStem(paragraph) ? at : last),

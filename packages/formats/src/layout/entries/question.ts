@@ -27,6 +27,7 @@ interface Reading {
   isSolution?: boolean;
 }
 
+const LETTERS_ONLY = Array.from({ length: LIMITS.maxOptions }, () => ({ label: '', text: '' }));
 const CITATION = /^\[[^\]]*\]\(\S*$/;
 
 const isLearned = (label: Line['label']) =>
@@ -57,7 +58,7 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     );
 
   /** A letter or a mark does not show that bare lines were parted into the right options. */
-  const namesByText = answers.length > 0 && !/^[A-H]+$/i.test(answers[0]?.text ?? '');
+  const namesByText = answers.length > 0 && pickedBy(answers[0]?.text ?? '', LETTERS_ONLY)?.rest !== '';
   const takeKeyFromSolution = (own: Option[]) => {
     const isKey =
       entry.isSolved === true &&
