@@ -36,6 +36,17 @@ describe('glyphs', () => {
     expect(await questionsOn(page)).toEqual([expect.stringMatching(/= (?:• )?Jupiter$/)]);
   });
 
+  it('that are hidden behind a scan are read, unless they were recognised poorly', async () => {
+    const scan = (stem) => text(60, 100, `1. ${stem}\n${OPTIONS}`, { hidden: true });
+    expect(await questionsOn(scan('Which planet is largest?'))).toEqual([
+      `Which planet is largest? ${PLANETS}`,
+    ]);
+    expect(await readPages(scan('Wh1ch pIanet is l*rgest?'))).toMatchObject({
+      blocks: [],
+      leftOut: [{ code: 'scannedPage', names: ['1'] }],
+    });
+  });
+
   it('that are brackets face their words in a line of Arabic', async () => {
     const { blocks } = await readPages([text(60, 100, '(فرح) نم')]);
     expect(blocks[0].runs).toMatchObject([{ text: 'من (حرف)' }]);

@@ -16,6 +16,7 @@ import type { Graphic, PageContent } from './page-content';
 import { type Phrase, phrasesOf } from './phrases';
 import { figurePiece, type Piece, piecesOfSpans, WORD, wordsOf } from './pieces';
 import { missingUprights } from './ruled-rows';
+import { isRecognised } from './scans';
 import { withUnruledTables } from './unruled-tables';
 
 /** In points. */
@@ -80,10 +81,8 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
   }
 
   const level = content.spans.filter(({ turned, size }) => !turned && size >= SMALLEST_TEXT);
-  const shown = level.filter(({ hidden }) => !hidden);
-  // A scan that was put through text recognition has all its text hidden behind the picture.
-  const isRecognised = shown.length < level.length / 2;
-  const text = piecesOfSpans(isRecognised ? level : shown);
+  const isPicture = isRecognised(level);
+  const text = piecesOfSpans(isPicture ? level : level.filter(({ hidden }) => !hidden));
   const turned = content.spans
     .filter((span) => span.turned)
     .map(({ left, baseline, size }) => ({
@@ -100,7 +99,7 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
     content.height,
   );
   const borders = new Set(grids.flatMap(({ rules }) => rules));
-  const unruled = isRecognised ? [] : content.graphics.filter((graphic) => !borders.has(graphic));
+  const unruled = isPicture ? [] : content.graphics.filter((graphic) => !borders.has(graphic));
   const outlined = findOutlinedSigns(unruled, text, pictureOf);
   const graphics = unruled.filter((graphic) => !outlined.parts.has(graphic));
   const drawn = graphics.filter(

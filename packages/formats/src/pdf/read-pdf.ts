@@ -13,12 +13,11 @@ import { decorationRemover } from './decoration';
 import { ligatureSpeller } from './ligatures';
 import { blocksOfPage, sharesOf } from './page-blocks';
 import type { PageContent } from './page-content';
+import { isPoorlyRecognised, isRecognised, isScan } from './scans';
 import { withTablesRejoined } from './split-tables';
 
 const MOST_PAGES = 5000;
 const MOST_SPANS_ON_PAGE = 20_000;
-/** A scan may carry a stamp or a page number as text. */
-const SCAN_TEXT_LENGTH = 100;
 const PIXELS_PER_POINT = 2.5;
 
 function explain(error: unknown): never {
@@ -34,23 +33,6 @@ function explain(error: unknown): never {
 export function openPdfFile(bytes: Uint8Array, host: HostServices): Promise<PdfFile> {
   if (!host.openPdf) throw new Refusal('PDF files cannot be read here.');
   return host.openPdf(bytes).catch(explain);
-}
-
-/** Its words are a picture, outlines, handwriting, or glyphs that the file does not name. */
-function isScan({ spans, graphics, width, height }: PageContent): boolean {
-  const text = spans.map((span) => (span.turned ? '' : span.text)).join('');
-  const readable = text.replace(/[\0-\x1f\ue000-\uefff\ufffd]/g, '').length;
-  if (readable < 0.8 * text.length) return true;
-  if (readable >= SCAN_TEXT_LENGTH) return false;
-  const pictured = graphics.reduce(
-    (sum, graphic) => sum + (graphic.kind === 'image' ? areaOf(graphic) : 0),
-    0,
-  );
-  return (
-    pictured > 0.7 * width * height ||
-    (readable === 0 && graphics.length > 200) ||
-    spans.length > 2 * SCAN_TEXT_LENGTH
-  );
 }
 
 /** It is coloured all over, and has no text. */
@@ -79,6 +61,7 @@ export async function readPdf(
   const media = new PictureList({});
   const withoutDecoration = decorationRemover(pages);
   const spelled = ligatureSpeller(pages.flatMap(({ spans }) => spans));
+  const isGarbled = isPoorlyRecognised(pages);
   const printed: Block[] = [];
   const scans: string[] = [];
   for (const [index, content] of pages.entries()) {
@@ -104,7 +87,7 @@ export async function readPdf(
     }
     const spans = content.spans.map((span) => ({ ...span, text: spelled(span) }));
     const whole = { ...content, spans };
-    if (isScan(whole)) scans.push(String(page));
+    if (isScan(whole) || (isGarbled && isRecognised(spans))) scans.push(String(page));
     else if (!isCover(whole))
       for (const block of blocksOfPage(withoutDecoration(whole), page, pictureOf)) printed.push(block);
   }
