@@ -74,3 +74,9 @@ it('finds the name and weight of a numbered font in its file', () => {
     bold: false,
   });
 });
+
+it("gives each of a browser's stretches of text a paragraph", async () => {
+  const children = [0, 1].map((number) => ({ role: 'NonStruct', children: [{ id: `p3R_mc${number}` }] }));
+  const paragraphs = await paragraphsOf({ getStructTree: async () => ({ role: 'P', children }) }, 1);
+  expect(paragraphs.get(0)).not.toBe(paragraphs.get(1));
+});

@@ -10,7 +10,8 @@ interface Tag {
 
 /** pdf.js goes through the tags of the whole file for each page. */
 const MOST_PAGES = 60;
-const INLINE = /^(?:Span|Link|Lbl|LBody|NonStruct|Em|Strong|Code|Sub|Quote|Reference|Formula|Annot)$/;
+/** Not `NonStruct`, which browsers put around each stretch of text up to the next element or line break. */
+const INLINE = /^(?:Span|Link|Lbl|LBody|Em|Strong|Code|Sub|Quote|Reference|Formula|Annot)$/;
 
 /** A number for the paragraph of each stretch that the page marks, by the stretch's own number. */
 export async function paragraphsOf(page: PDFPageProxy, pageCount: number): Promise<Map<number, number>> {

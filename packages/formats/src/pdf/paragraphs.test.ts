@@ -96,6 +96,17 @@ describe('printed lines', () => {
     expect((await questionsOn(page))[0]).not.toContain(`${one} ${other}`);
   });
 
+  it('are apart where one is the longest around, short of the margin, and the tags say so', async () => {
+    const options = [
+      'the fourth one',
+      'the fifth planet, which is large and striped',
+      'the sixth planet, which has rings',
+    ];
+    const lines = ['1. Largest?', ...options, 'Answer: B'];
+    const page = lines.flatMap((line, at) => text(60, 100 + 13 * at, line, { paragraph: at + 1 }));
+    expect((await questionsOn(page))[0]).not.toContain(`${options[1]} ${options[2]}`);
+  });
+
   it('lose the hyphens of a file that breaks its words, but not one between two words', async () => {
     const ends = [
       'astro-',

@@ -50,7 +50,7 @@ function wasFull(lines: readonly Line[], at: number, above: Line, line: Line): b
 /** Options may start with small letters. One ends where several more words would have fitted, as its own first line shows. */
 function leavesRoom(lines: readonly Line[], at: number, above: Line, line: Line): boolean {
   const reach = extentOf(above).end + roomFor(line) + 0.1;
-  if (line.startsParagraph === false || above.opening) return false;
+  if (above.opening) return false;
   const earlier = lines[at - 2];
   if (earlier && isWrapped(above))
     return extentOf(earlier).end > reach && STARTS_SMALL.test(earlier.text) && !isWrapped(earlier);
@@ -234,7 +234,8 @@ export function printedTest(lines: readonly Line[]): WrapTest {
       line.glue === '\n' ||
       line.startsParagraph === false ||
       (isMidWord(above, line) && !line.opening && reach > margin);
-    return (goesOn || (isClose && reachesMargin(end, reach))) && wasFull(lines, at, above, line);
+    const mayBeFull = (goesOn && !line.startsParagraph) || ((goesOn || isClose) && reachesMargin(end, reach));
+    return mayBeFull && wasFull(lines, at, above, line);
   };
 }
 
