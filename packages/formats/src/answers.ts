@@ -89,10 +89,15 @@ export function byNumbers(answer: string, options: readonly string[], first: 0 |
   );
 }
 
+/** Not a minus, as in `x-y`. */
+const HYPHEN_BETWEEN_WORDS = /(\p{L}{3})-(?=\p{L}{3})/gu;
+
 function onlyMatch(answer: string, options: readonly string[]): number | undefined {
   const same = options.indexOf(answer);
   if (same >= 0) return options.lastIndexOf(answer) === same ? same : undefined;
-  const [wanted, ...folded] = [answer, ...options].map((text) => foldAnswer(text).replace(/[.。]$/, ''));
+  const [wanted, ...folded] = [answer, ...options].map((text) =>
+    foldAnswer(text.replace(HYPHEN_BETWEEN_WORDS, '$1 ')).replace(/[.。]$/, ''),
+  );
   const alike = wanted ? folded.indexOf(wanted) : -1;
   return alike >= 0 && folded.lastIndexOf(wanted ?? '') === alike ? alike : undefined;
 }

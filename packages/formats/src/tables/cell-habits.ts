@@ -10,8 +10,8 @@ const LONGEST_FILLER = 10;
 const IN_QUOTES = /^(["'])(.*)\1$/s;
 const SIDE_LABEL = /^[QA] ?[:：]\s*/;
 const ENCODED = /^(?:[\w.~!*'()-]|%[\dA-F]{2})+$/;
-/** Not `\neq` in a formula. */
-const WRITTEN_BREAK = /(?<!\\)\\n(?![a-z])/g;
+/** Not `\neq` in a formula, but `\na.` in a list. */
+const WRITTEN_BREAK = /(?<!\\)\\n(?=[^a-z]|[a-h][.)]|$)/g;
 
 function decoded(cell: string): string {
   try {

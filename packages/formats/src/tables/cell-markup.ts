@@ -30,6 +30,8 @@ const CODE_SPAN = /`[^`\n]+`/;
 /** Not a power, as in `2**n**2`. */
 const BOLD = /(?<![\w*)])\*\*([^*\s](?:[^*\n]{0,300}[^*\s])?)\*\*(?![\w*(])/;
 const PICTURE = /!\[[^\]\n]{0,300}\]\(([^()\n]+)\)|<img\s[^<>]{0,300}?src=["']?([^"'<>]+)[^<>]{0,300}>/;
+/** As quiz programs write it: `[img:heart.png]`. */
+const PICTURE_TAG = /\[(?:img|imagen?|imagem|picture)[:=] ?([^\]\n]{1,200}\.(?:png|jpe?g|gif|webp|svg))\]/gi;
 const PICTURE_FILE = /^[^\n]{1,200}\.(?:png|jpe?g|gif|webp|svg|bmp)$/i;
 /** Most cells have no sign that Markdown, HTML or a file's name needs, which one quick look tells. */
 const MAY_HOLD_MARKUP = /[\\*_`~[$<&\n\r\u2028\u2029]|\.[^ ]/;
@@ -89,7 +91,8 @@ export function cellMarkupOf(table: Table, sample: Row[], pictures: TablePicture
       return HTML.test(lines) ? fromHtml(cell) : fromText(lines);
     }
     if (PICTURE_FILE.test(cell) && pictures.has(cell)) return pictureNamed(cell);
-    return /`|!\[|<img|\*\*/.test(cell) ? fromText(cell) : escapePlainText(cell);
+    const text = cell.replace(PICTURE_TAG, (_, name: string) => pictureNamed(name));
+    return /`|!\[|<img|\*\*/.test(text) ? fromText(text) : escapePlainText(text);
   }
   return { toMarkdown, toPlain: (cell) => (isHtml && HTML.test(cell) ? toPlainText(fromHtml(cell)) : cell) };
 }

@@ -222,6 +222,26 @@ it('joins a row that breaks inside a cell', async () => {
   expect(await briefly('bank.txt', broken(text))).toEqual(AS_CHOICES.map(broken));
 });
 
+it('joins a row that breaks inside its last cell, and keeps a heading apart', async () => {
+  const text = csvOf('', (q) => [`${q.at + 1}.`, q.stem, q.options.with(q.key, `*${q.right}`)]).replaceAll(
+    ',',
+    '\t',
+  );
+  const broken = (whole) => whole.replace('Carbon d', 'Carbon\nd').replace('Milton', 'Milton,\nKeats');
+  const questions = (await readAll({ 'bank.txt': broken(text).replace('\n6.', '\nBiology\n6.') })).questions;
+  expect(questions.map(brief)).toEqual(AS_CHOICES.map(broken));
+  expect(questions.map(({ question }) => question.folder.join())).toEqual([
+    '',
+    '',
+    '',
+    '',
+    '',
+    'Biology',
+    'Biology',
+    'Biology',
+  ]);
+});
+
 it('reads a few statements with the keys 1 and 2 beside choices', async () => {
   const statements = [1, 2, 1, 1, 2].map((key, at) => `Statement ${at} holds.,,,,,${key}`);
   const csv = [csvOf('Question,A,B,C,D,Answer', (q) => [q.stem, q.options, q.letter]), ...statements].join(

@@ -1,7 +1,8 @@
 // Ways of writing a cell or a row that one table keeps to, and another does not have.
 import { expect, it } from 'vitest';
 
-import { briefly } from '../../testing/reading';
+import { brief, briefly, readAll } from '../../testing/reading';
+import { pngOf } from '../../testing/sheets';
 import { AS_CARDS, AS_CHOICES, BANK, csvOf, withoutExplanations } from '../../testing/small-bank';
 
 const HEADER = 'Question,A,B,C,D,Answer';
@@ -243,4 +244,29 @@ it('does not take a count of statements for one of them', async () => {
 it('takes off numbers that do not follow each other', async () => {
   const twice = [...BANK, ...BANK].map((q, at) => `${(at * 7) % 30}. ${q.stem}${at},${q.right}`);
   expect((await briefly('bank.csv', twice.join('\n')))[1]).toBe(`${BANK[1].stem}1 = Oslo`);
+});
+
+it('shows a picture that is named in brackets, and holds a question that lacks one', async () => {
+  const csv =
+    'Question,A,B,Answer\nWhich is round?,[img:disc.png],A box,A\nWhich is flat?,[img:mat.png],A ball,A';
+  const { questions } = await readAll({ 'a.csv': csv, 'disc.png': pngOf(40) });
+  expect(questions.map(brief)).toEqual([
+    expect.stringMatching(/^Which is round\? \[\*!\[\]\(\d+\.png\) \/ A box\]$/),
+    expect.stringContaining('“mat.png” did not come'),
+  ]);
+});
+
+it('breaks the line before a small letter of a list', async () => {
+  expect(
+    await briefly('a.csv', 'Question,Answer\nWhich hold?\\na. ice floats\\nb. lead floats,The first only'),
+  ).toEqual(['Which hold?\na. ice floats\nb. lead floats = The first only']);
+});
+
+it('matches an answer to an option that has a hyphen for its space, but not to one with a minus', async () => {
+  const csv =
+    'Question,A,B,Answer\nWhich model?,Flat file,Entity-relationship,Entity relationship\nWhich term?,x+y,x-y,x y';
+  expect(await briefly('a.csv', csv)).toEqual([
+    'Which model? [Flat file / *Entity-relationship]',
+    expect.stringContaining('does not name'),
+  ]);
 });

@@ -28,7 +28,7 @@ it('adds the sentence that differs to an instruction that is always the same', a
 
 it.each([
   [{ ...CHOICE, passageId: 'p1' }, 'passage or case'],
-  [{ ...CHOICE, question: 'Which drug? [image: ecg.png]' }, 'points to a figure'],
+  [{ ...CHOICE, question: 'Which drug? [image: an ECG]' }, 'points to a figure'],
 ])('holds %j, which lacks a part', async (record, reason) => {
   expect(await first([record])).toContain(reason);
 });

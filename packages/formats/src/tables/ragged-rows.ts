@@ -15,6 +15,10 @@ function startTestFor(whole: Row[]): ((cell: string) => boolean) | undefined {
   return shareOf(firsts, asks) >= 0.9 ? asks : undefined;
 }
 
+/** A row that has all its cells may still break in the last one. Otherwise the line below is a heading. */
+const goesOn = (cells: string[], { cells: [first = ''] }: Row) =>
+  /[,，、]\s*$/.test(cells.at(-1)?.slice(-5) ?? '') || /^(?:\p{Ll}|$)/u.test(first);
+
 /** Without quotes, a line break in a cell cuts its row into pieces that add up to the usual width. */
 export function withBrokenRowsJoined(rows: Row[]): Row[] {
   const sample = sampleOf(rows, -1);
@@ -30,9 +34,10 @@ export function withBrokenRowsJoined(rows: Row[]): Row[] {
   for (let at = 0; at < rows.length; at++) {
     const row = rows[at] as Row;
     let [{ cells }, last] = [row, at];
-    while (cells.length < width && last - at < MOST_PIECES && isStart(row)) {
-      const next = rows[++last];
-      if (!next || isStart(next)) break;
+    while (last - at < MOST_PIECES && isStart(row)) {
+      const next = rows[last + 1];
+      if (!next || isStart(next) || (cells.length >= width && !goesOn(cells, next))) break;
+      last++;
       cells = [...cells.slice(0, -1), `${cells.at(-1)}\n${next.cells[0]}`, ...next.cells.slice(1)];
     }
     const isMended = last > at && cells.length === width;

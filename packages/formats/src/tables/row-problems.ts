@@ -12,7 +12,7 @@ const OTHER_TYPE =
   /order|sort|sequenc|match|drag|hot.?spot|categori[sz]|ordena|zuordn|排序|连线|連線|匹配|配对/i;
 const SOUND_FILE = /\.(?:mp3|wav|ogg|m4a|mp4|webm)$/i;
 const ASKS_TO_LISTEN = /\b(?:listen|hear|audio|video|hör|escuch|écout)|听|聽|聞/i;
-/** What is left of a picture that was in the question, such as `[image: heart.png]`. */
+/** What is left of a picture that was in the question, such as `[image: a heart]`. */
 const PICTURE_MARK =
   /(?<![!\w])\[(?:img\]|(?:imagen?|img|picture|figur[ae])[:\s][^\]]{1,80}\](?!\()|图片\])/i;
 const CASE_ID = /^(?:passage|reading)[ _]?id$/i;

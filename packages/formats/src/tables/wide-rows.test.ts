@@ -73,3 +73,14 @@ it('keeps a question in two parts together, where its numbered answers are optio
     'A bell rings.\n\nWho? [Bob / *Ann]',
   ]);
 });
+
+it('finds true and false in the first column, as initials', async () => {
+  const csv = csvOf('', (q) => [
+    q.at % 3 ? 'i' : 'h',
+    `${q.right} is thought to be a big one`,
+    q.at < 4 ? 'Első' : 'Második',
+  ]);
+  expect(await briefly('a.csv', csv)).toEqual(
+    BANK.map((q) => choice(`${q.right} is thought to be a big one`, ['True', 'False'], q.at % 3 ? 0 : 1)),
+  );
+});

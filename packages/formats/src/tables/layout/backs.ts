@@ -56,7 +56,8 @@ export function findBack(columns: Column[]): void {
     free.find(({ named, header }) => named === 'solution' || bareName(header) === 'a') ??
     free.filter(({ shape }) => shape === 'key').find(picksFromStem) ??
     (free.length === 1 && columns.length <= 3 ? free[0] : undefined) ??
-    later.find((column) => isVaried(column) || isRepeating(column) || areFlags(column));
+    later.find((column) => isVaried(column) || isRepeating(column) || areFlags(column)) ??
+    free.find(({ filled }) => areVerdicts(filled));
   // Under "Explanation" stands the answer, where nothing else does. A hint or a note is none.
   const explained = withRole(columns, 'explanation').find(
     (column) => stem.asks >= 0.3 && fillOf(column) >= 0.5 && !ONLY_HELPS.test(bareName(column.header)),

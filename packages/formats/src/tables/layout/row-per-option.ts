@@ -6,7 +6,7 @@ import { markedList } from '../option-lists';
 import type { Row } from '../table';
 import { flagColumns } from './flags';
 import { fitAsKey } from './keys';
-import { assign, has, isGrouping, unassigned, withRole, type Column } from './profile';
+import { assign, has, isGrouping, isLongText, unassigned, withRole, type Column } from './profile';
 
 /** The rows at which a new question starts, where its options go down the rows. */
 const startsOf = ({ cells }: Column) =>
@@ -43,7 +43,8 @@ export function findRowPerOption(columns: Column[], sample: Row[]): boolean {
   if (!option || (varied.length > 2 && named.length === 0) || shareOf(option.filled, markedList) >= 0.5)
     return false;
   // A remark or a topic also stays the same over a few rows, beside statements that are each true or false.
-  if (named.length === 0 && stem.asks < 0.3 && (starts.length < 2 || option.named === 'title')) return false;
+  const areStatements = option.named === 'title' || (isLongText(option) && option.length > 3 * stem.length);
+  if (named.length === 0 && stem.asks < 0.3 && (starts.length < 2 || areStatements)) return false;
   const groups = groupsOf(option);
   const options = stem.cells.map((_, row) =>
     withoutLabels(groups[starts.indexOf(row)]?.filter(Boolean) ?? []),
