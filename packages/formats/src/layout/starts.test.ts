@@ -82,6 +82,50 @@ describe('a steady count', () => {
   });
 });
 
+describe('text between two numbered questions', () => {
+  const withAbove = (number: number, above: string, stem?: string) =>
+    paper((metal, at) =>
+      at === number
+        ? `${above}\n${at}. ${stem ?? `Which is ${metal}?`}\n${optionsOf(metal)}\nAnswer: B`
+        : `${ASKED(metal, at)}\nAnswer: B`,
+    );
+
+  it('goes to the one question that points up at it', async () => {
+    const list = 'I) It bends in the hand\nII) It shines in the sun';
+    const stems = await stemsOf(withAbove(4, `\n${list}`, 'Which metal fits the statements above?'));
+    expect(stems.slice(3, 5)).toEqual([
+      `${list}\n\nWhich metal fits the statements above?`,
+      'Which is radium?',
+    ]);
+  });
+
+  it('is shared by the two that it names, though its own items have numerals', async () => {
+    const items = [
+      'I',
+      'II',
+      'III',
+      'IV',
+      'V',
+      'VI',
+      'VII',
+      'VIII',
+      'IX',
+      'X',
+      'XI',
+      'XII',
+      'XIII',
+      'XIV',
+      'XV',
+    ].map((numeral) => `${numeral}. A smith pays for one more rod.`);
+    const stems = await stemsOf(
+      withAbove(4, ['\n4. and 5. questions use these facts.', ...items].join('\n')),
+    );
+    expect(stems.map((stem) => stem.includes('XV. A smith'))).toEqual(
+      METALS.map((_, at) => at === 3 || at === 4),
+    );
+  });
+});
+
 describe('a key after the questions', () => {
   it.each<[string, Write]>([
     ['the same numbers', (metal, number) => `${number}. Smiths like ${metal}.`],
@@ -109,7 +153,10 @@ describe('a key after the questions', () => {
   });
 
   it('is paired by numbers that an emoji decorates', async () => {
-    const asked = paper((metal, number) => `### 🔷 Q${number}\nWhich is ${metal}?\n${optionsOf(metal)}\n`);
+    const asked = paper(
+      (metal, number) =>
+        `### 🔷 Q${number} (K${number % 2})\n\nWhich is ${metal}?\n\n${optionsOf(metal)}\n\n---\n`,
+    );
     const key = paper((_, number) => `### 🔷 Q${number}\n**Answer: B**\n`);
     expect(await readText(`${asked}\n## Answers\n\n${key}`, 'md')).toEqual(each(READ));
   });

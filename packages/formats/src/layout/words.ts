@@ -154,11 +154,21 @@ export const OPENS_PASSAGE = within(
 );
 /** In a stem that cannot be answered without some text that stands apart from it. */
 export const CITES_PASSAGE = within(
-  '\\b(?:according to|in|of|from|on) the (?:above )?(?:passage|extract|excerpt)\\b(?!-)|\\bthe (?:passage|case|scenario|text) above\\b',
-  '\\bthe above (?:passage|case|scenario)\\b|^(?:in |for )?this patient\\b|\\bin paragraph \\d',
+  '\\b(?:according to|in|of|from|on) the (?:above )?(?:passage|extract|excerpt)\\b(?!-)',
+  '^(?:in |for )?this patient\\b|\\bin paragraph \\d',
   '^does (?:this|that|the solution) meet\\b',
-  '(?:según el|de acordo com o|segundo o) texto\\b(?! (?:refundido|consolidado|constitucional|legal))|根据(?:上述|以上)(?:材料|资料|案例)|上述(?:材料|案例)|^该(?:患者|病人|患儿)|윗글',
+  '(?:según el|de acordo com o|segundo o) texto\\b(?! (?:refundido|consolidado|constitucional|legal))|^该(?:患者|病人|患儿)|윗글',
 );
+
+const POINTS_UP = within(
+  '\\b(?:passage|case|scenario|text|table|data|code|program|list|statements?|information) (?:given |shown )?above\\b(?! (?:\\d|an?|the)\\b)',
+  '(?<!(?:all|none|both) of )\\bthe above\\b|yukarıda(?:ki| verilen| yer)|de mai sus|ci-dessus|\\bobige|powyższ|\\bacima(?! d[eoa])',
+  '(?:tabla|texto|caso|supuesto|enunciado|código) anterior|(?:teks|bacaan|tabel|pernyataan|data|wacana) di ?atas|(?:привед[её]нн|указанн|перечисленн)\\S+ выше',
+  '上述|(?:根据|按照?)以上|^위의? ',
+);
+/** Its first sentence points at something above, which cannot then be in the stem itself. */
+export const citesAbove = (stem: string): boolean =>
+  POINTS_UP.test(stem.slice(0, 200).split(/\n|(?<=\S\D)[.:?!] |[。：？，]/, 1)[0] ?? '');
 
 /** Also in stems that can be answered without the text, such as a book, that they were made from. */
 export const CITES_TEXT = within(

@@ -1,11 +1,14 @@
 // What a file's numbers show: a question that took in another, and a part of one that was taken for a whole.
 import type { ImportProblem } from '@aqb/domain';
 
+import { truthOf } from '../answers';
 import type { FoundQuestion } from '../found';
 import { holdsAskingLine } from './written';
 import { prose } from './signs';
 
 const NUMBERED = /(?<![\d.,/:=-])(\d{1,5})\\?(?: ?[.．、:：)）题題]|\t| ?[-–/] ?)(?:[\s*]*[^\d\s]|$)/g;
+const OPENS_WITH_NUMBER = /^[(（]?(\d{1,4})\\?[.)）、]\D/;
+const LONGEST_SCRAP = 80;
 /** How many drafts away a number is looked for. */
 const REACH = 8;
 const STEPS_AHEAD = [1, 2, 3];
@@ -55,15 +58,42 @@ function endsDraftAbove(drafts: readonly FoundQuestion[], at: number): boolean {
   return numberOf(above[1]) === 1 && next === numberOf(above[0]) + 1 && above.every(lacksOptions);
 }
 
+/** A few words with no label, between its options and the next number, are cut off from one of them. */
+function leavesScrap(drafts: readonly FoundQuestion[], at: number): boolean {
+  const [found, scrap, next] = drafts.slice(at, at + 3);
+  return (
+    scrap?.problem?.code === 'strayText' &&
+    scrap.question.stem.length < LONGEST_SCRAP &&
+    !/^\p{L}{3,} ?[:：]/u.test(scrap.question.stem) &&
+    numberOf(next) === numberOf(found) + 1 &&
+    found?.question.options.some(({ text }) => truthOf(text, true) === undefined) === true &&
+    !found.question.explanation
+  );
+}
+
+const linesInStem = (found: FoundQuestion | undefined) => found?.question.stem.split(/\n+/).length ?? 0;
+
+/** Its answer asks again, or its stem, unlike those beside it, has lines enough for another question's options. */
+function hasRoomForTwo(drafts: readonly FoundQuestion[], at: number): boolean {
+  const { stem, options, referenceAnswer } = (drafts[at] as FoundQuestion).question;
+  const isLong = options.length > 2 && !/[{;`|]/.test(stem) && linesInStem(drafts[at]) > options.length + 1;
+  return (
+    holdsAskingLine(referenceAnswer) ||
+    (isLong && [-1, 1].every((step) => linesInStem(drafts[at + step]) < 3))
+  );
+}
+
 export function miscountAt(drafts: readonly FoundQuestion[], at: number): ImportProblem | undefined {
   const found = drafts[at] as FoundQuestion;
   const next = numberBeside(drafts, at, 1);
   if (!found.reference) return next - numberBeside(drafts, at, -1) === 1 ? { code: 'unusual' } : undefined;
   if (endsDraftAbove(drafts, at)) return { code: 'unusual' };
+  if (leavesScrap(drafts, at)) return { code: 'unusual' };
+  const { referenceAnswer } = found.question;
   const lostNumber =
-    next === numberOf(found) + 2 &&
-    drafts[at + 1]?.reference &&
-    holdsAskingLine(found.question.referenceAnswer);
+    (next === numberOf(found) + 2 && drafts[at + 1]?.reference && hasRoomForTwo(drafts, at)) ||
+    (Number(OPENS_WITH_NUMBER.exec(referenceAnswer)?.[1]) === numberOf(found) + 1 &&
+      next !== numberOf(found) + 1);
   return lostNumber || skippedAfter(drafts, at).some((number) => holdsNumber(found, number))
     ? { code: 'secondQuestion' }
     : undefined;

@@ -15,15 +15,13 @@ const MOST_FAULTY = 0.15;
 const FEWEST_FOR_NORM = 9;
 /** Among fewer questions, to be the only one with a trait is no more telling. */
 const FEWEST_FOR_LONER = 30;
+const HARDLY_ANY = 0.005;
 
-/** Trouble at the question's own place: its neighbour is held, or the count skips or repeats. */
-const SURROUNDINGS: ((drafts: readonly FoundQuestion[], at: number) => unknown)[] = [
-  (drafts, at) => (at > 1 && isMisread(drafts[at - 1])) || isMisread(drafts[at + 1]),
+/** Trouble at the cut between a draft and the next: one of them is held, or the count skips or repeats. */
+const BAD_CUTS: ((drafts: readonly FoundQuestion[], at: number) => unknown)[] = [
+  (drafts, at) => (at > 0 && isMisread(drafts[at])) || isMisread(drafts[at + 1]),
   (drafts, at) =>
-    [at, at + 1].some((later) => {
-      const number = numberOf(drafts[later]);
-      return number > 1 && Math.abs(number - numberOf(drafts[later - 1]) - 1) > 0;
-    }),
+    numberOf(drafts[at + 1]) > 1 && Math.abs(numberOf(drafts[at + 1]) - numberOf(drafts[at]) - 1) > 0,
 ];
 
 /** Gives a test of the draft at a place. `drafts` are all those of one file, with the problems found so far. */
@@ -35,19 +33,21 @@ export function oddityTestFor(drafts: readonly FoundQuestion[]): (at: number) =>
   const traits = TRAITS.flatMap((trait): Trait[] => {
     const count = countOf(sample, (found) => shows(found, trait));
     if (count >= (trait.isFault ? HABIT.ofFault : HABIT.ofTrait) * sample.length) return [];
-    const isAlone = count <= 1 && sample.length >= FEWEST_FOR_LONER;
+    const isAlone = count <= Math.max(1, HARDLY_ANY * sample.length) && sample.length >= FEWEST_FOR_LONER;
     return [{ ...trait, weight: (isAlone && trait.alone) || trait.weight }];
   });
   const places = sampleOf([...drafts.keys()]);
-  const surroundings = SURROUNDINGS.filter(
-    (has) => shareOf(places, (at) => has(drafts, at)) < HABIT.ofSurroundings,
+  const badCuts = BAD_CUTS.filter(
+    (has) => shareOf(places, (at) => has(drafts, at - 1) || has(drafts, at)) < HABIT.ofSurroundings,
   );
   const isFaulty = (found: FoundQuestion) => traits.some((trait) => trait.isFault && shows(found, trait));
   const isAllTrouble = isTroubled(drafts) || shareOf(sample, isFaulty) > MOST_FAULTY;
   return (at) => {
     const found = drafts[at] as FoundQuestion;
-    const weight = traits.reduce((sum, trait) => sum + (shows(found, trait) ? trait.weight : 0), 0);
+    const own = traits.filter((trait) => shows(found, trait));
+    const weight = own.reduce((sum, trait) => sum + trait.weight, 0);
     if (weight + 1 < ENOUGH) return false;
-    return weight >= ENOUGH || isAllTrouble || surroundings.some((has) => has(drafts, at));
+    const cuts = found.question.type !== 'choice' || own.some(({ isAtTop }) => isAtTop) ? [at - 1, at] : [at];
+    return weight >= ENOUGH || isAllTrouble || badCuts.some((has) => cuts.some((cut) => has(drafts, cut)));
   };
 }

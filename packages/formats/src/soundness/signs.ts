@@ -8,6 +8,7 @@ import {
   CITES_FIGURE,
   CITES_PASSAGE,
   CITES_TEXT,
+  citesAbove,
   FIGURE_NAME,
   fieldNamed,
   SELECT_ONE,
@@ -180,7 +181,8 @@ export function missingPartOf(
   { hasFigures, hasProse }: LooseParts,
 ): ImportProblem | undefined {
   const citesFigure = hasFigures && (CITES_FIGURE.test(stem) || stem.search(FIGURE_NAME) >= 0);
-  if (!citesFigure && !CITES_PASSAGE.test(stem) && !(hasProse && CITES_TEXT.test(stem))) return undefined;
+  const citesText = CITES_PASSAGE.test(stem) || citesAbove(stem) || (hasProse && CITES_TEXT.test(stem));
+  if (!citesFigure && !citesText) return undefined;
   const showsSomething = [stem, ...options.map(({ text }) => text)].some((text) => /!\[|```|\n\|/.test(text));
   if (showsSomething) return undefined;
   if (citesFigure) return { code: 'missingFigure' };

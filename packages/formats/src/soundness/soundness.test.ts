@@ -184,3 +184,46 @@ it('names the worse fault of a question that also lacks its key', async () => {
     'missingFigure',
   );
 });
+
+describe('among numbered questions', () => {
+  const counted = () => [...USUAL, ...USUAL].map((found, at) => ({ ...found, reference: `${at + 1}` }));
+  const stray = (text) => ({ ...open(text, ''), problem: { code: 'strayText' } });
+  const heldOf = async (drafts) =>
+    (await checkSoundness(drafts)).flatMap(({ problem, reference }) => (problem && reference) || []);
+  const three = (reference) => choice('Which is red?', ['Mars', 'Venus', 'Earth'], reference);
+
+  it.each([
+    ['a few words are left over below its options', counted().toSpliced(5, 0, stray('and its two moons'))],
+    ['it alone lacks one option', counted().with(4, three('5'))],
+    ['its stem ends in an open bracket', counted().with(4, choice('Which has vitamin (', undefined, '5'))],
+    [
+      'it points at a table that it lacks',
+      counted().with(4, choice('În tabelul de mai sus, care e roşie?', undefined, '5')),
+    ],
+    [
+      'the next number is missing, and its stem has room for that question',
+      counted().toSpliced(
+        4,
+        2,
+        choice('Which is blue?\nIo\nEarth\nMars\nVenus\nWhich is red?', undefined, '5'),
+      ),
+    ],
+    [
+      'its answer starts with the next number',
+      counted().toSpliced(4, 56, { ...open('Why is Mars red?', '(6) Name its moons.'), reference: '5' }),
+    ],
+  ])('holds one where %s', async (_, drafts) => {
+    expect(await heldOf(drafts)).toEqual(['5']);
+  });
+
+  it('does not blame the text above a question for its having fewer options', async () => {
+    const drafts = counted().with(4, three('5')).with(20, three('21'));
+    expect(await heldOf(drafts.toSpliced(4, 0, stray(CASE)))).toEqual([]);
+  });
+
+  it('offers a stem that gives the case which it then points at', async () => {
+    expect(
+      await codeOf(choice('A probe lands on rust. In the above scenario, which planet is it?')),
+    ).toBeUndefined();
+  });
+});

@@ -12,6 +12,7 @@ const LETTER_INSIDE =
   /^[a-h]\\?\) |(?<!,|\([^)]{0,40}|[a-h]\) \S{1,3})\s(?:[b-hB-H]\)|[b-h]\.) (?!\S{1,3} [a-h]\))\p{L}/u;
 /** A line that does not go on with the one above, as that is short or ends a sentence. */
 const NEW_LINE = /(?:^\P{Lo}{0,45}|^.{0,15}|[.!?。]|\]\(\S+\))\n\s*[^\s\p{Ll}\p{Lo}(（]/u;
+const FEWEST_IN_LONG = 50;
 const CODE = /```|[{}=]|;\n/;
 const ASKS = /(?:\s\S*\p{L}|\p{Lo}{4})[?？]$/u;
 const MID_SENTENCE = /^[\p{Ll}.,;:)}，。；）]/u;
@@ -22,6 +23,8 @@ export interface Usual {
   optionCount?: number;
   /** Nearly all have that many. */
   isEven: boolean;
+  /** It has so many that an exception is more likely a slip than the author's choice. */
+  isLong: boolean;
   isChoice: boolean;
   hasOneKey: boolean;
   /** Nine stems in ten are no longer. */
@@ -35,6 +38,7 @@ export function usualIn(sample: readonly FoundQuestion[]): Usual {
   return {
     optionCount: counts.value,
     isEven: counts.share > 0.8,
+    isLong: questions.length >= FEWEST_IN_LONG,
     isChoice: shareOf(questions, ({ type }) => type === 'choice') > 0.5,
     hasOneKey: countOf(questions, ({ correctKeys }) => correctKeys.length > 1) <= 1,
     stemLength: lengths[Math.floor(0.9 * lengths.length)] ?? 0,
@@ -48,6 +52,9 @@ const hasFewerOptions: Test = ({ options }, { optionCount = 0 }) => {
     options.length === 2 && options.every(({ text }) => truthOf(text, true) !== undefined);
   return options.length > 0 && options.length < optionCount && !isTrueOrFalse;
 };
+
+const lacksOneOption: Test = ({ options, correctKeys }, { optionCount, isLong }) =>
+  isLong && options.length > 2 && options.length + 1 === optionCount && correctKeys.length === 1;
 
 /** "Choose two" comes with more options, so only a question with one key counts. */
 const hasMoreOptions: Test = ({ options, correctKeys }, { optionCount = Infinity }) =>
@@ -105,14 +112,17 @@ export interface Trait {
   has: Test;
   /** Its weight where few of the file's questions have it. */
   weight: number;
-  /** Its weight where no other has it, if that is more. */
+  /** Its weight where hardly any other has it, if that is more. */
   alone?: number;
+  /** A choice question may have it from a bad cut above. It has the others from one inside or below it. */
+  isAtTop?: boolean;
   /** No author makes a habit of it, so where many questions have it the file was cut badly. */
   isFault?: boolean;
 }
 
 export const TRAITS: Trait[] = [
   { has: hasFewerOptions, weight: 2 },
+  { has: lacksOneOption, weight: 0, alone: 1 },
   { has: explainsWithOption, weight: 1 },
   { has: hasMoreOptions, weight: 1 },
   { has: hasOptionsOfTwo, weight: 3 },
@@ -125,13 +135,19 @@ export const TRAITS: Trait[] = [
   { has: marksNearlyAll, weight: 2, alone: 3 },
   { has: asksBelow, weight: 2 },
   { has: ({ options, explanation }) => options.length > 0 && explanation, weight: 1 },
-  { has: ({ type }, { isChoice }) => (type === 'choice') !== isChoice, weight: 1 },
+  { has: ({ type }, { isChoice }) => (type === 'choice') !== isChoice, weight: 1, isAtTop: true },
   { has: ({ stem }) => stem.length < 5 && !/\p{L}/u.test(stem), weight: 3 },
-  { has: ({ stem }) => MID_SENTENCE.test(stem), weight: 1 },
+  { has: ({ stem }) => MID_SENTENCE.test(stem), weight: 1, isAtTop: true },
   { has: isLastOption, weight: 1 },
+  { has: ({ stem, options }) => options.length > 0 && /[(（]$/.test(stem), weight: 3 },
   { has: ({ stem }) => OPTION_LETTER.test(stem), weight: 3 },
-  { has: ({ stem }, { stemLength }) => stem.length > 4 * stemLength + 200, weight: 1, alone: 2 },
+  {
+    has: ({ stem }, { stemLength }) => stem.length > 4 * stemLength + 200,
+    weight: 1,
+    alone: 2,
+    isAtTop: true,
+  },
   { has: ({ stem }) => listsOptions(prose(stem), 3), weight: 2 },
-  { has: (_, __, { reference }) => !reference, weight: 2 },
+  { has: (_, __, { reference }) => !reference, weight: 2, isAtTop: true },
   { has: ({ type }, _, { isGuessed }) => isGuessed && type !== 'choice', weight: 1 },
 ];

@@ -4,8 +4,9 @@ import { asks, isWrapped, type KeyItem, type Line, numberOf, partOf, restOf } fr
 import { BOLD, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
 import type { Each } from '../pace';
+import { citesSource } from '../structure/passage-cues';
 import { shareOf } from '../tally';
-import { CHAPTER_AFTER_NUMBER, CITES_PASSAGE, CITES_TEXT } from '../words';
+import { CHAPTER_AFTER_NUMBER } from '../words';
 import { type Entry, entryOf, type Option, optionOf, type Section, textOf, valueOf } from './entry';
 import { preambleSizesIn } from './preambles';
 
@@ -100,12 +101,13 @@ function share(passage: Line[], following: Entry[]): boolean {
   const run = following.slice(0, restart < 0 ? undefined : restart);
   const cited = run
     .slice(0, USUAL_REACH)
-    .reduce(
-      (last, entry, at) =>
-        [CITES_PASSAGE, CITES_TEXT].some((cites) => cites.test(textOf(entry.stem))) ? at : last,
-      0,
-    );
-  const group = run.slice(0, first?.sharedBy || (run.length <= USUAL_REACH ? run.length : cited + 1));
+    .reduce((last, entry, at) => (citesSource(textOf(entry.stem)) ? at : last), 0);
+  // Statements that stand above a question are for those that point at them.
+  const isBareList = passage.length > 1 && passage.every(({ list }) => list && !list.isLikely);
+  const group = run.slice(
+    0,
+    first?.sharedBy || (run.length <= USUAL_REACH && !isBareList ? run.length : cited + 1),
+  );
 
   const list = passage.find((line) => line.list?.isLikely)?.list;
   const from =
@@ -116,7 +118,8 @@ function share(passage: Line[], following: Entry[]): boolean {
     else options.at(-1)?.lines.push(line);
   }
   const text = from < 0 ? passage : passage.slice(0, from).filter(({ text }) => text.length > 30);
-  const isNumbered = first && numberOf(first)?.doubtful === false && restOf(first) && !first.sharedBy;
+  const isNumbered =
+    first && numberOf(first)?.doubtful === false && restOf(first) && !first.sharedBy && !isBareList;
   for (const entry of group) {
     entry.passage = isNumbered && text[0] === first ? [valueOf(first), ...text.slice(1)] : text;
     if (options.length > 0) entry.options = options;

@@ -31,6 +31,8 @@ export const GAIN = {
 };
 /** One question may have an `Answer 1` and an `Answer 2`. A longer count is that of a key. */
 const MOST_ALTERNATIVES = 3;
+/** Such as `12. and 13.`, over what those questions share. */
+const OPENS_WITH_RANGE = /^\d+\. ?(?:[-–]|\p{Ll}{1,3}) ?\d+\./u;
 const LOSS = { wrapped: 0.6, subordinate: 1.3 };
 
 export interface Candidate {
@@ -116,7 +118,7 @@ export async function candidatesOf(
       isFree &&
       number.family !== '①' &&
       !CHAPTER_WORD.test(number.name) &&
-      !(number.doubtful && countNamedIn(line.text, number.value))
+      !((number.doubtful || OPENS_WITH_RANGE.test(line.text)) && countNamedIn(line.text, number.value))
     ) {
       const text = paragraphAt(lines, at);
       const isAsking = asksAnywhere(text);

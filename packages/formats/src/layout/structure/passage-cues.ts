@@ -1,6 +1,6 @@
 // What shows that text is there for the questions below it, where it does not give their numbers.
 import { countOf } from '../tally';
-import { OPENS_PASSAGE, QUESTIONS_WORD } from '../words';
+import { CITES_PASSAGE, CITES_TEXT, citesAbove, OPENS_PASSAGE, QUESTIONS_WORD } from '../words';
 
 const SOURCE = [
   'passage|te(?:x|ks|s)t[eo](?=s?\\b)|te(?:x|ks)t|cas[eo]|s?cen[aá]rio|escenario|supuesto|situa(?:tion|ção|ción)|',
@@ -21,6 +21,9 @@ export const isDirection = (text: string): boolean =>
   text.length < LONGEST_DIRECTION &&
   [NAMES_SOURCE, TO_ANSWER, QUESTIONS_WORD].every((words) => words.test(text)) &&
   !/[?？]/.test(text);
+
+export const citesSource = (stem: string): boolean =>
+  CITES_PASSAGE.test(stem) || CITES_TEXT.test(stem) || citesAbove(stem);
 
 export const opensPassage = (text: string): boolean =>
   OPENS_PASSAGE.test(text.slice(0, 120)) || (/^\p{Lu}/u.test(text) && TITLE.test(text.slice(0, 120)));

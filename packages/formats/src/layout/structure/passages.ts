@@ -14,16 +14,8 @@ import {
 import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
 import { countOf } from '../tally';
-import {
-  CITES_PASSAGE,
-  CITES_TEXT,
-  DIRECTIONS,
-  namesAnswer,
-  NEXT_FEW,
-  QUESTIONS_WORD,
-  SMALL_NUMBERS,
-} from '../words';
-import { isDirection, leadsTo, opensPassage } from './passage-cues';
+import { citesAbove, DIRECTIONS, namesAnswer, NEXT_FEW, QUESTIONS_WORD, SMALL_NUMBERS } from '../words';
+import { citesSource, isDirection, leadsTo, opensPassage } from './passage-cues';
 
 const LONGEST_RANGE = 30;
 /** A longer range only describes the paper. */
@@ -154,7 +146,9 @@ function passageAbove(
   )
     return { from: offset + outer, count: 0 };
   if (prose < 0 || length <= SHORTEST_PASSAGE / 2) return undefined;
-  const isCited = [CITES_PASSAGE, CITES_TEXT].some((cites) => cites.test(paragraphAt(lines, at)));
+  const stem = paragraphAt(lines, at);
+  // An explanation above is seldom what a stem points at.
+  const isCited = citesSource(stem) && (isFree || !citesAbove(stem));
   const isReading = isFree && length > SHORTEST_READING && standsBetweenChoices(lines, offset + prose, at);
   return isCited || isReading ? { from: offset + prose, count: 0 } : undefined;
 }
