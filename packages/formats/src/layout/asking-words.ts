@@ -30,7 +30,7 @@ const QUESTIONS = [
   'hãy|tại sao|thế nào|apa(?:kah)?|mengapa|bagaimana',
 ];
 const UNSPACED_QUESTIONS = [
-  '^请?(?:什么|为什么|如何|何谓|怎样|求|计算)|^[^。，,]{1,40}(?:是什么|有哪些|的区别)[。：:]?$',
+  '^[请试]?(?:什么|为什么|如何|何谓|怎样|求|计算)|^[^。，,]{1,40}(?:是什么|有哪些|的区别)[。：:]?$',
   '(?:答えよ|하시오| là gì| nedir| nelerdir)[.。:]?$',
 ];
 
@@ -55,10 +55,16 @@ export const POINTS_BELOW = new RegExp(
   [
     '\\b(?:output|printed|logged|prints?\\?|(?:following|this|these|given|below) (?:\\S+ )?(?:code|program|snippet|query|function|table|figure|diagram|picture|image)|(?:code|program|table|figure) below)',
     'salida|siguiente (?:código|programa)|saída|seguinte código|código (?:\\S+ )?(?:abaixo|a seguir)|code ci-dessous|ausgabe|folgende[nr]? code|affiche|code suivant|seguente (?:codice|programma)',
+    // Any word for "below", since something is shown there
+    'alábbi|lenti|de mai jos|din figura|poniższ|ci-dessous|hieronder|nachstehend|siguiente|seguente|seguinte|приведенн|sau đây|dưới đây|aşağıdaki',
     'выведет|выведено|следующ\\p{L}{2,3} код|đoạn (?:code|mã|chương trình)|输出|(?:以下|下列|下面)的?(?:代码|程序)|出力|출력',
   ].join('|'),
   'iu',
 );
+
+/** In a stem that cannot do without a program. */
+export const CITES_CODE =
+  /(?:following|given|below) (?:code|program|snippet)\b|code below|siguiente código|seguinte código|seguente codice|folgende[nr]? code|code suivant|следующ\p{L}{2,3} код|(?:以下|下列|下面)的?(?:代码|程序)/iu;
 
 /** In the title of a list of questions, whose items may be bare topics. */
 export const NAMES_QUESTIONS = new RegExp(

@@ -8,7 +8,7 @@ import { commonest, countOf, sampleOf, shareOf } from '../layout/tally';
 const ASKING_SIGN = /[?？؟](?![\w=])|_{2}|[(（]\s*[)）]|(?:…|\.{3})\**$/;
 /** A sentence for the answer to finish. A shorter one is a heading, such as `Advantages:`. */
 export const LEADS_UP = /(?:(?:\S+ ){3}\S+ ?|[\u3400-\u9fff]{6})[:：]\**$/;
-const SENTENCE_BREAK = /\n|[.。!:] /;
+const SENTENCE_BREAK = /\n|[.!:] |。 ?|，(?=试?求)/;
 /** In characters, for a term and its definition. */
 const LONGEST = { term: 60, definition: 400 };
 const MOST_LINES = 6;
@@ -25,6 +25,9 @@ export const asks = (stem: string): boolean =>
   LEADS_UP.test(stem.slice(-100)) ||
   ASKING_SIGN.test(stem.slice(-LOOKED_AT)) ||
   sentencesOf(stem).some((sentence) => ASKING_WORD.test(sentence.replace(/^[*>\s]+/, '')));
+
+/** By more than a colon at its end. */
+export const asksOutright = (stem: string): boolean => asks(stem.replace(/[:：]\**$/, ''));
 
 export function readsAsQuestion({ type, stem, referenceAnswer }: LooseQuestion): boolean {
   const isBrief = stem.split('\n', MOST_LINES + 1).length <= MOST_LINES;
@@ -85,7 +88,7 @@ export function areGuessesSound(drafts: readonly FoundQuestion[], title = ''): b
 export function arePoints(drafts: readonly FoundQuestion[]): boolean {
   const guesses = sampleOf(drafts).filter(({ isGuessed, question }) => isGuessed && question.type === 'open');
   const isPoint = ({ reference, question: { stem } }: FoundQuestion) =>
-    reference && LEADS_UP.test(stem.slice(-100)) && !asks(stem.replace(/[:：]\**$/, ''));
+    reference && LEADS_UP.test(stem.slice(-100)) && !asksOutright(stem);
   return (
     guesses.length >= FEWEST_TOPICS && shareOf(guesses, isPoint) > 0.4 && breaksIn(drafts) > BREAKS.ofPoints
   );

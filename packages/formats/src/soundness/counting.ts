@@ -79,6 +79,7 @@ function hasRoomForTwo(drafts: readonly FoundQuestion[], at: number): boolean {
   const isLong = options.length > 2 && !/[{;`|]/.test(stem) && linesInStem(drafts[at]) > options.length + 1;
   return (
     holdsAskingLine(referenceAnswer) ||
+    new RegExp(`(?<!\\d)${numberOf(drafts[at]) + 1}\\D[^?？.。]{5,150}[?？]`).test(prose(referenceAnswer)) ||
     (isLong && [-1, 1].every((step) => linesInStem(drafts[at + step]) < 3))
   );
 }

@@ -4,6 +4,7 @@ import { type LooseQuestion, optionLetter } from '@aqb/domain';
 import { truthOf } from '../answers';
 import type { FoundQuestion } from '../found';
 import { commonest, countOf, shareOf } from '../layout/tally';
+import { asksOutright } from './asking';
 import { holdsAskingLine } from './written';
 import { listsOptions, prose } from './signs';
 
@@ -149,5 +150,15 @@ export const TRAITS: Trait[] = [
   },
   { has: ({ stem }) => listsOptions(prose(stem), 3), weight: 2 },
   { has: (_, __, { reference }) => !reference, weight: 2, isAtTop: true },
+  {
+    has: ({ type, stem }, _, { reference }) => !reference && type === 'open' && !asksOutright(stem),
+    weight: 1,
+  },
+  {
+    has: ({ referenceAnswer, explanation }) =>
+      /^\p{L}{1,12}$/u.test(referenceAnswer) && explanation.length > 100,
+    weight: 2,
+    alone: 3,
+  },
   { has: ({ type }, _, { isGuessed }) => isGuessed && type !== 'choice', weight: 1 },
 ];

@@ -2,7 +2,7 @@
 import type { ImportProblem } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
-import { ASKING_WORD, PICKS_FROM_LIST, TASK_WORD } from '../layout/asking-words';
+import { ASKING_WORD, CITES_CODE, PICKS_FROM_LIST, TASK_WORD } from '../layout/asking-words';
 import { commonest } from '../layout/tally';
 import { asks, LEADS_UP, readsAsQuestion, sentencesOf } from './asking';
 import { prose } from './signs';
@@ -19,6 +19,7 @@ const ENDS_IN_KEY = /[(（] ?(?=[A-H])A?B?C?D?E?F?G?H? ?[)）][.。]?$/;
 const PLACEHOLDER =
   /^[^\p{L}\d]{0,9}(?:to ?do|tb[ad]|wip|coming soon|(?:your )?answer (?:goes )?here|pendiente|da fare|à faire|略|待补充|同上|\?{2,9})[^\p{L}\d]{0,9}$/iu;
 const LONGEST_OPTION = 150;
+const SHORTEST_ANSWER = 200;
 const FEWEST_LISTS = 8;
 const SHORTEST_ESSAY_TASK = 400;
 
@@ -82,6 +83,30 @@ const setsEssay = ({ stem, answer }: Written) =>
   !asks(stem) &&
   sentencesOf(answer).some((sentence) => TASK.test(sentence));
 
+/** The program was not told from the text, and went into the answer. */
+const lacksItsCode = ({ stem, answer }: Written) =>
+  answer.includes('\n') && CITES_CODE.test(stem) && !/[\n`=;{]|!\[/.test(stem);
+
+/** Such as a listing whose line numbers were taken for a question's. */
+const isMereText = ({ stem }: Written) => stem.startsWith('```') && !asks(prose(stem));
+
+/** It asks at its top, and goes on to say far more than its answer does. */
+function holdsItsAnswer({ stem, answer }: Written): boolean {
+  const [top = '', ...below] = prose(stem).split(/\n+/);
+  const rest = below.filter((line) => !/^\W{0,2}!\[|^\|/.test(line));
+  const { length } = rest.join('');
+  return (
+    asks(top) &&
+    rest.length > 2 &&
+    length > Math.max(SHORTEST_ANSWER, 2 * answer.length) &&
+    !rest.some((line) => /[?？]/.test(line)) &&
+    !asks(rest.at(-1) ?? '')
+  );
+}
+
+/** All that is left of a table whose cells were taken for verdicts. */
+const repeatsWord = ({ answer }: Written) => /^(?!true|false)(\p{L}{1,8})\n\1\n\1$/imu.test(answer);
+
 const isPlaceholder = ({ answer }: Written) => PLACEHOLDER.test(answer);
 
 /** Those `ofGuesses` count only where no label vouches for the answer. */
@@ -95,6 +120,10 @@ const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGue
   { has: asksAfterStatement, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: holdsNextNumber, problem: { code: 'secondQuestion' } },
   { has: holdsUnnumbered, problem: { code: 'secondQuestion' }, ofGuesses: true },
+  { has: lacksItsCode, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
+  { has: isMereText, problem: { code: 'unusual' }, ofGuesses: true },
+  { has: holdsItsAnswer, problem: { code: 'unusual' } },
+  { has: repeatsWord, problem: { code: 'unusual' } },
   { has: setsEssay, problem: { code: 'taskAsAnswer' } },
 ];
 

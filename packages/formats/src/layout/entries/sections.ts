@@ -67,14 +67,18 @@ export function withoutContents(entries: Entry[]): Entry[] {
   if (countOf(entries, isBare) < FEWEST_LISTED) return entries;
   const titleOf = ({ stem }: Entry) =>
     foldAnswer(paragraphsOf(stem.slice(0, 3))[0]?.text.slice(0, 200) ?? '');
-  const answered = new Set(entries.filter((entry) => !isBare(entry)).map(titleOf));
-  const listed = new Set(
-    entries.filter(
-      (entry) =>
-        isBare(entry) && !entry.lines[0]?.said && entry.answers.length === 0 && answered.has(titleOf(entry)),
-    ),
-  );
+  const answered = new Map(entries.filter((entry) => !isBare(entry)).map((entry) => [titleOf(entry), entry]));
+  const listed = new Set<Entry>();
+  for (const [at, entry] of entries.entries()) {
+    // The last of the list, or of its page, has whatever follows the list under it.
+    const mayBeListed = isBare(entry) || (listed.has(entries[at - 1] ?? entry) && entry.options.length === 0);
+    const isFree = mayBeListed && !entry.lines[0]?.said && entry.answers.length === 0;
+    if (isFree && (answered.get(titleOf(entry)) ?? entry) !== entry) listed.add(entry);
+  }
   if (listed.size < FEWEST_LISTED) return entries;
-  for (const { lines } of listed) for (const line of lines) line.role = 'ignored';
-  return entries.filter((entry) => !listed.has(entry));
+  for (const entry of listed) {
+    if (isBare(entry)) for (const line of entry.lines) line.role = 'ignored';
+    else entry.problem = { code: 'strayText' };
+  }
+  return entries.filter((entry) => !listed.has(entry) || !isBare(entry));
 }

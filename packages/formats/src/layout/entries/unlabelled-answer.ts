@@ -6,6 +6,7 @@ import { BOLD, COLOR, sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
 import { lettersIn, linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
+import { CITES_FIGURE } from '../words';
 import { countOf, shareOf } from '../tally';
 import type { AnswerHabits } from './answer-habits';
 import { type Entry, isPictureOnly, textOf } from './entry';
@@ -109,7 +110,12 @@ function partsLength(paragraphs: readonly Paragraph[], isAsked: (part: Paragraph
 /** In paragraphs: the programs, tables and pictures under a stem that is about them. */
 function shownLength(stem: readonly Paragraph[], below: readonly Paragraph[]): number {
   const text = textOf(linesIn(stem));
-  if (!POINTS_BELOW.test(text) || ASKS_FOR_PROGRAM.test(text) || linesIn(stem).some(isShown)) return 0;
+  if (
+    ![POINTS_BELOW, CITES_FIGURE].some((points) => points.test(text)) ||
+    ASKS_FOR_PROGRAM.test(text) ||
+    linesIn(stem).some(isShown)
+  )
+    return 0;
   const end = below.findIndex(({ first }) => !isShown(first));
   // With no words after them, the last may be the output.
   return end < 0 ? Math.min(1, below.length) : end;
@@ -119,7 +125,7 @@ function shownLength(stem: readonly Paragraph[], below: readonly Paragraph[]): n
 function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boolean): boolean {
   const [first] = answer;
   const text = textOf(answer);
-  if (!first || !/[\p{L}\d\ufffc]/u.test(text) || /_{3}/.test(text.slice(0, 200))) return true;
+  if (!first || !/[\p{L}\d\ufffc]/u.test(text) || /(?<![\w'"%])_{3}/.test(text.slice(0, 200))) return true;
   const opening = restOf(first);
   if (HINT.test(opening) || (hasGap(question) && !endsInQuestion(question) && text.length > 80)) return true;
   // An answer may have a list of things to ask oneself.
@@ -130,7 +136,7 @@ function isNoAnswer(question: string, answer: readonly Line[], isSetApart: boole
   return (
     asks(opening) ||
     endsInQuestion(text) ||
-    answer.every(isShown) ||
+    (answer.every(isShown) && !(ASKS_FOR_PROGRAM.test(question) && first.form)) ||
     /^[(（].*[)）]$/.test(text) ||
     (UNFINISHED.test(question) && /^\p{Ll}/u.test(text))
   );

@@ -24,8 +24,8 @@ export async function dropAnswerPoints(lines: readonly Line[], each: Each): Prom
     const number = numberOf(line);
     if (startsOptions(line)) options++;
     if (!number || line.role !== 'question') {
-      const mayAsk = line.role === 'question' || (isLoose(line) && !line.list && !line.form);
-      if (mayAsk && endsInQuestion(line.text)) [unnumbered, sinceStart] = [unnumbered + 1, sinceStart + 1];
+      const isAsking = isLoose(line) && !line.list && !line.form && endsInQuestion(line.text);
+      if (isAsking || line.role === 'question') [unnumbered, sinceStart] = [unnumbered + 1, sinceStart + 1];
       return;
     }
     let run = runs.at(-1);

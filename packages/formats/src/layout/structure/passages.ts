@@ -163,7 +163,13 @@ function headsParts(lines: readonly Line[], at: number, start: Line): number {
     lines[next]?.role === 'question' &&
     part.family !== number.family &&
     !namesAnswer(part.name);
-  return isOuter && !start.said && (next > at + 1 || endsSentence(start.text)) ? next : -1;
+  // What stands under a question is its answer, and no case.
+  const isAnswered =
+    /[?？]/.test(start.text) &&
+    lines
+      .slice(at + 1, next)
+      .some((line) => !isWrapped(line) && !line.form && endsSentence(line.text) && !/[:：]$/.test(line.text));
+  return isOuter && !isAnswered && !start.said && (next > at + 1 || endsSentence(start.text)) ? next : -1;
 }
 
 /** A line such as `Block 5 (questions 41-60)` names its questions, and gives them nothing. */

@@ -2,7 +2,15 @@
 // Among questions with written answers, what lies between two of them is given back to the first.
 import { asksAnywhere } from '../asking';
 import { TASK_WORD } from '../asking-words';
-import { endsInQuestion, isWrapped, type Line, numberOf, paragraphAt, restOf } from '../lines/line';
+import {
+  endsInQuestion,
+  givesAnswer,
+  isWrapped,
+  type Line,
+  numberOf,
+  paragraphAt,
+  restOf,
+} from '../lines/line';
 import type { Each } from '../pace';
 import { lettersIn, paragraphsOf } from '../paragraphs';
 import { typeOf } from '../style';
@@ -14,6 +22,7 @@ import { styledCountIn } from './styled-count';
 
 /** How many questions on either side show what kind the file has at a place. */
 const NEIGHBOURS = 5;
+const RARE = 0.2;
 const WRITTEN = { fewest: 3, share: 0.4 };
 /** In letters. */
 const SHORTEST_PROSE = 40;
@@ -118,8 +127,9 @@ function takeBackHeadings(stretch: Stretch): void {
     const isLesser = rank < 0 || (rank === 0 && (isCounted(stretch) || opensAnswer || isPoint(line)));
     if (line.headsKey && !isCounted(stretch)) return;
     // Some authors set their whole text as headings.
-    const isNoTitle = line.opening?.kind === 'bullet' || (rank <= 0 && line.text.length > LONGEST_TITLE);
-    if (!isNoTitle && !(isLesser && at < last)) return;
+    const isNoTitle = rank <= 0 && (line.opening?.kind === 'bullet' || line.text.length > LONGEST_TITLE);
+    const leadsUp = opensAnswer && isCounted(stretch) && /[:：]$/.test(line.text);
+    if (!isNoTitle && !((isLesser || leadsUp) && at < last)) return;
     Object.assign(line, { role: 'text', heading: undefined, headsKey: undefined });
   }
 }
@@ -161,8 +171,20 @@ function takeBackLists({ start, body }: Stretch): void {
   }
 }
 
+/** A word such as `Problem:` starts a question only in a file that has it often, or where it asks or has an answer. */
+function takeBackRareLabel({ start, body }: Stretch): void {
+  if (start.field !== 'question' || start.said || start.heading || !restOf(start)) return;
+  if (
+    !asksAnywhere(paragraphAt([start, ...body], 0)) &&
+    !body.some((line) => givesAnswer(line) || line.list?.isLikely)
+  )
+    Object.assign(start, { role: 'text', field: undefined });
+}
+
 export async function keepAnswersWhole(lines: readonly Line[], each: Each): Promise<void> {
   if (countOf(lines, startsOptions) > 0.8 * countOf(lines, isStart)) return;
+  if (countOf(lines, ({ field }) => field === 'question') < RARE * countOf(lines, isStart))
+    await eachWritten(lines, isStart, each, takeBackRareLabel);
   const styled = await styledCountIn(lines, each);
   const isOuter = (line: Line) => (styled.size > 0 ? styled.has(line) : isStart(line) && numberOf(line));
   await eachWritten(lines, isOuter, each, takeBackStarts);

@@ -1,0 +1,85 @@
+// Written answers that were parted from their stems in the wrong place, or seem to have been.
+import { expect, it } from 'vitest';
+
+import { brief, read } from '../../testing/reading';
+import { checkSoundness } from '../soundness';
+import { readBlocks } from '.';
+
+const METALS = ['tin', 'iron', 'lead', 'zinc', 'gold', 'silver', 'copper', 'nickel', 'cobalt', 'chrome'];
+const prose = (metal) => `People have worked ${metal} for ages, and melt it out of its ore in a furnace.`;
+const plain = (metal, number) => `${number}. Why is ${metal} used?\n${prose(metal)}`;
+const READ = METALS.map((metal) => `Why is ${metal} used? = ${prose(metal)}`);
+/** Ten questions, of which the fifth is given. */
+const around = (fifth, write = plain) =>
+  METALS.map((metal, at) => (at === 4 ? fifth : write(metal, at + 1))).join('\n\n');
+const summary = async (text, name = 'metals.md') =>
+  (await read(name, text)).map((found) => found.problem?.code ?? brief(found));
+
+it.each([
+  [
+    'whose program went into the answer',
+    '5. What does the following code do?\nx := x + 1\nIt counts.',
+    'taskAsAnswer',
+  ],
+  ['that is only a program', `5.\n\`\`\`\nweigh(gold);\n\`\`\`\n${prose('gold').repeat(5)}`, 'unusual'],
+  [
+    'that holds most of its answer',
+    `5. Why is gold used?\n${['rings', 'coins', 'teeth'].map(prose).join('\n')}\nAnswer: It lasts.`,
+    'unusual',
+  ],
+  [
+    'whose answer is one word again and again',
+    `5. Why is gold used?\n${prose('gold')}\nsoft\nsoft\nsoft`,
+    'unusual',
+  ],
+])('holds a question %s', async (_, fifth, code) => {
+  expect(await summary(around(fifth))).toEqual(READ.with(4, code));
+});
+
+it('holds an answer in which the skipped number asks', async () => {
+  const text = around(`${plain('gold', 5)} See 6 Why is silver used? It shines.`).replace(/\n6\. .*\n.*/, '');
+  expect((await summary(text))[4]).toBe('secondQuestion');
+});
+
+it('keeps a rare label of a question in the answer that it is part of', async () => {
+  const write = (metal) => `## Why is ${metal} used?\n${prose(metal)}`;
+  expect(await summary(around(`${write('gold')}\nProblem: it is too soft for tools.`, write))).toEqual(
+    READ.with(4, `${READ[4]}\nProblem: it is too soft for tools.`),
+  );
+});
+
+it('ends an answer at a larger heading that has a bullet', async () => {
+  const write = (metal, number) => `## ${number}. Why is ${metal} used?\n${prose(metal)}`;
+  expect(await summary(around(`${write('gold', 5)}\n# - Harder metals`, write))).toEqual(READ);
+});
+
+it('takes an answered question for no case of the questions that count on below it', async () => {
+  const parts = ['tin', 'iron'].map((metal, at) => plain(metal, `Q${at + 1}`)).join('\n\n');
+  expect(await summary(`${around(plain('gold', 5))}\n\n${parts}`)).toEqual([...READ, ...READ.slice(0, 2)]);
+});
+
+it('takes what follows a list of contents for no answer to its last line', async () => {
+  const contents = METALS.map((metal, at) => `${at + 1}. Why is ${metal} used?`).join('\n');
+  expect(await summary(`${contents}\nThese notes are about metals.\n\n${around(plain('gold', 5))}`)).toEqual([
+    'strayText',
+    ...READ,
+  ]);
+});
+
+it('answers with a pattern of underscores, which is no room for an answer', async () => {
+  const fifth =
+    "5. Write a query for names of four letters.\nA pattern does it.\nUse LIKE '____' on the name.";
+  expect((await read('metals.txt', around(fifth)))[4].problem).toBeUndefined();
+});
+
+it('reads lists of any length as options where a colour picks one line of each', async () => {
+  const blocks = METALS.flatMap((metal, at) => [
+    { text: `${at + 1}. Which is ${metal}?` },
+    ...['oak', 'ash', 'elm', 'fir', 'yew']
+      .slice(0, 2 + (at % 4))
+      .map((wood) => ({ text: `• ${wood}` }))
+      .toSpliced(at % 3, 0, { text: `• ${metal}`, color: at < 7 ? '00aa00' : undefined }),
+  ]).map((run, at) => ({ kind: 'text', line: at + 1, runs: [{ kind: 'text', ...run }] }));
+  const questions = await checkSoundness((await readBlocks({ blocks })).questions);
+  expect(questions.slice(0, 7).map(({ question }) => question.type)).toEqual(Array(7).fill('choice'));
+});
