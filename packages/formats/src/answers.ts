@@ -90,13 +90,13 @@ export function byNumbers(answer: string, options: readonly string[], first: 0 |
 }
 
 /** Not a minus, as in `x-y`. */
-const HYPHEN_BETWEEN_WORDS = /(\p{L}{3})-(?=\p{L}{3})/gu;
+const HYPHEN_BETWEEN_WORDS = /-(?<=\p{L}{3}-)(?=\p{L}{3})/gu;
 
 function onlyMatch(answer: string, options: readonly string[]): number | undefined {
   const same = options.indexOf(answer);
   if (same >= 0) return options.lastIndexOf(answer) === same ? same : undefined;
   const [wanted, ...folded] = [answer, ...options].map((text) =>
-    foldAnswer(text.replace(HYPHEN_BETWEEN_WORDS, '$1 ')).replace(/[.。]$/, ''),
+    foldAnswer(text.replace(HYPHEN_BETWEEN_WORDS, ' ')).replace(/[.。]$/, ''),
   );
   const alike = wanted ? folded.indexOf(wanted) : -1;
   return alike >= 0 && folded.lastIndexOf(wanted ?? '') === alike ? alike : undefined;

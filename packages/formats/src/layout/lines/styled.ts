@@ -102,13 +102,15 @@ export function stretchesOf({ text, looks }: Styled, mask = ~0): Stretch[] {
   return stretches;
 }
 
-const SPACE_OR_STOP = /[\s.,;:。，；：、．()（）]/g;
+const SPACES_AND_STOPS = '\\s.,;:。，；：、．()（）';
+const SPACE_OR_STOP = new RegExp(`[${SPACES_AND_STOPS}]`, 'g');
+const HAS_WEIGHT = new RegExp(`[^${SPACES_AND_STOPS}]`);
 export const weightOf = (text: string): number => text.replace(SPACE_OR_STOP, '').length;
 
 /** The bits that all of its words have. */
 export function sharedLook(whole: Styled): number {
   if (!whole.looks) return 0;
-  const words = stretchesOf(whole).filter(({ text }) => weightOf(text) > 0);
+  const words = stretchesOf(whole).filter(({ text }) => HAS_WEIGHT.test(text));
   return words.reduce((shared, { look }) => shared & look, words.length > 0 ? ~0 : 0);
 }
 
