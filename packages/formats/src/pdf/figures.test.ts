@@ -28,6 +28,12 @@ describe('what is drawn', () => {
     expect(blocks.flatMap(({ runs }) => runs)).toMatchObject([{ text: 'Second unit' }]);
   });
 
+  it('comes after the sentence that flows past it', async () => {
+    const lines = '1. Which planet is\nshown here, with\nall its rings?\nA. Mars\nB. Saturn';
+    const { blocks } = await readPages([text(60, 200, lines), drawn('image', 200, 190, 300, 215)]);
+    expect(blocks.map(({ runs }) => runs[0].kind).indexOf('image')).toBe(3);
+  });
+
   it('is no gap as a rule across one column, beside the text of the other', async () => {
     const { blocks } = await readPages([
       drawn('rule', 60, 100, 295, 100),

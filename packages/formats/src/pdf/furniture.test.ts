@@ -64,6 +64,14 @@ describe('a page', () => {
     ]);
   });
 
+  it('has a foot with its number far above its lower edge', async () => {
+    const pages = [1, 2, 3].map((number) => [
+      text(60, 200, `${number + 4}. Largest?\nAnswer: Jupiter`),
+      text(200, 640, `Planets, sheet ${number} (of three)`),
+    ]);
+    expect(await questionsOn(...pages)).toEqual(Array(3).fill('Largest? = Jupiter'));
+  });
+
   it('has a head with other words than the last, and the next number', async () => {
     const pages = ['Stars', 'Planets', 'Moons'].map((topic, at) => [
       text(60, 70, `${topic} | ${at + 11}`),

@@ -12,14 +12,22 @@ const joined = (phrases: Phrase[]): Phrase =>
 export const isLabel = ({ text }: Phrase) => ONLY_LABEL.test(text) || /^[A-H]$/.test(text);
 const isTable = ({ pieces }: Phrase) => pieces[0]?.content.kind === 'table';
 
+/** It is close under a line that breaks off in the middle of a sentence. */
+const goesOn = (above: Phrase | undefined, line: Phrase) =>
+  above !== undefined &&
+  overlapY(above, line) > -line.size &&
+  /[\p{L},，、]$/u.test(above.text) &&
+  /^[\p{Ll}\p{Lo}]/u.test(line.text) &&
+  !STARTS_WITH_LABEL.test(line.text);
+
 function grouped(phrases: Phrase[], belongs: (main: Phrase, next: Phrase) => boolean): Phrase[][] {
   const rows: Phrase[][] = [];
   let main: Phrase | undefined;
   for (const phrase of phrases) {
-    const goesOn = main && belongs(main, phrase);
-    if (goesOn) rows.at(-1)?.push(phrase);
+    const isInRow = main && belongs(main, phrase);
+    if (isInRow) rows.at(-1)?.push(phrase);
     else rows.push([phrase]);
-    if (!goesOn || phrase.size > (main?.size ?? 0)) main = phrase;
+    if (!isInRow || phrase.size > (main?.size ?? 0)) main = phrase;
   }
   return rows.map((row) => row.sort(byLeft));
 }
@@ -94,7 +102,14 @@ export function linesOf(column: Phrase[]): Phrase[] {
       const labelled = beside.find(
         ({ text }, at) => STARTS_WITH_LABEL.test(text) && (at > 0 || !/^\d/.test(text)),
       );
-      const next = labelled ?? lines.find((line) => middleY(line) > box.top && !beside.includes(line));
+      const next =
+        labelled ??
+        lines.find(
+          (line, at) =>
+            middleY(line) > box.top &&
+            !beside.includes(line) &&
+            !(beside.length > 0 && goesOn(lines[at - 1], line)),
+        );
       // Figures that touch are found as one, and each question beside it is shown all of it.
       const later = beside.filter((line) => next && line.top > next.top && FIRST_OPTION.test(line.text));
       for (const line of [next, ...later]) (line?.figuresAbove ?? last).push(joined(figures));

@@ -107,6 +107,17 @@ describe('printed lines', () => {
     expect((await questionsOn(page))[0]).not.toContain(`${options[1]} ${options[2]}`);
   });
 
+  it('go on in a box that is narrower than the page, where the tags say so', async () => {
+    const wide = `答案：${'太阳系'.repeat(15)}\n最大。\n`;
+    const boxed = '行星'.repeat(12);
+    const page = [
+      text(60, 100, [1, 2, 3].map((number) => `${number}.哪个最大？\n${wide}`).join(''), { paragraph: 1 }),
+      text(60, 230, '4.哪个最红？', { paragraph: 2 }),
+      text(200, 243, `答案：${boxed}\n之一。`, { paragraph: 3 }),
+    ];
+    expect((await questionsOn(page))[3]).toBe(`哪个最红？ = ${boxed}之一。`);
+  });
+
   it('lose the hyphens of a file that breaks its words, but not one between two words', async () => {
     const ends = [
       'astro-',

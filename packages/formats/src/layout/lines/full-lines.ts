@@ -234,7 +234,11 @@ export function printedTest(lines: readonly Line[]): WrapTest {
       line.glue === '\n' ||
       line.startsParagraph === false ||
       (isMidWord(above, line) && !line.opening && reach > margin);
-    const mayBeFull = (goesOn && !line.startsParagraph) || ((goesOn || isClose) && reachesMargin(end, reach));
+    // A box or a figure may narrow the text.
+    const needsNoMargin = goesOn
+      ? !line.startsParagraph
+      : line.startsParagraph === false && reach > LEAST_RIGHT;
+    const mayBeFull = needsNoMargin || ((goesOn || isClose) && reachesMargin(end, reach));
     return mayBeFull && wasFull(lines, at, above, line);
   };
 }

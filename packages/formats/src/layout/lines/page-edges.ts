@@ -47,6 +47,11 @@ function signaturesOf({ text, page = 0 }: Line): string[] {
   return [compact, ...numbers.map(([digits], at) => `${masked} ${at} ${Number(digits) - page}`)];
 }
 
+/** Lines that are alike but for the page's number. A small page may have been printed on a large sheet. */
+const countsPages = (alike: Line[]) =>
+  alike[0]?.text !== alike[1]?.text &&
+  alike.every((line) => depthOf(line) < 2 * MARGIN && !isStructure(line) && !asks(line.text));
+
 /** The part of a running head that changes with the chapter stands between the parts that do not. */
 function ignoreChapterHeads(lines: readonly Line[]): void {
   const enclosed = lines.filter(
@@ -89,7 +94,7 @@ async function ignoreRepeated(lines: readonly Line[], each: Each): Promise<void>
     const isRegular = level.some(isInMargin)
       ? count >= Math.min(3, Math.max(2, pages / 2)) &&
         (level.length > 0.6 * group.length || count > pages / 2)
-      : count > Math.max(2, pages / 2) && ADDRESS.test(group[0]?.text ?? '');
+      : count > Math.max(2, pages / 2) && (ADDRESS.test(group[0]?.text ?? '') || countsPages(level));
     if (isRegular) for (const line of level) line.role = 'ignored';
   });
 }
