@@ -1,7 +1,7 @@
 // One question with a slip of the typist, among others that show how it was meant.
 import { describe, expect, it } from 'vitest';
 
-import { METALS, optionsOf, paper, READ, readText, SHUFFLED } from '../../testing/papers';
+import { lettered, METALS, optionsOf, paper, READ, readText, SHUFFLED, shuffled } from '../../testing/papers';
 
 const usual = (metal: string, at: number) =>
   `${at + 1}. Which is ${metal}?\na) oak\nb) ash\nc) ${metal}\nd) elm\nAnswer: c`;
@@ -29,6 +29,8 @@ describe('a slip in a letter', () => {
   it.each([
     ['the key names a doubled letter', 'a) oak\nb) ash\nc) brass\nc) elm\nAnswer: c'],
     ['two lines could be the option that lost its letter', 'a) oak\nAsh\nFir\nc) brass\nd) elm\nAnswer: c'],
+    ['a gap stands in place of a letter', 'a) oak\tb) ash\nc) brass\telm\nAnswer: c'],
+    ['the key names a letter that is gone', 'a) oak\nc) ash\nd) brass\nAnswer: b'],
     ['an option is gone', 'a) oak\nb) ash\nd) brass\ne) elm\nAnswer: d'],
   ])('holds the question where %s', async (_, below) =>
     expect(await lastOf(below)).toEqual([expect.stringMatching(/^line \d+: /)]),
@@ -50,20 +52,23 @@ it.each([
   ['a label that touches the last option', `${OPTIONS}Answer: c`],
   ['a key with no label', `${OPTIONS}\nC`],
   ['an answer in corner brackets', `${OPTIONS}\nAnswer: 【brass】`],
-  ['a word before the text of the option', `${OPTIONS}\nAnswer: the brass`],
 ])('reads past %s', async (_, below) => expect(await lastOf(below)).toEqual(BRASS));
 
-describe('an answer in nearly the words of an option', () => {
-  const LONG = 'a) a soft wood\nb) copper with zinc\nc) copper with tin\nd) 12 parts of lead';
-  it.each(['copper wiht zinc', 'with zinc'])('names it: %s', async (answer) =>
-    expect(await lastOf(`${LONG}\nAnswer: ${answer}`)).toEqual([
-      expect.stringContaining('*copper with zinc'),
-    ]),
-  );
-  it.each(['copper with', 'not copper with tin', '13 parts of lead'])('names none: %s', async (answer) =>
-    expect(await lastOf(`${LONG}\nAnswer: ${answer}`)).toEqual([expect.stringContaining('does not name')]),
-  );
+it.each(['e and d', 'the brass', 'bras'])('guesses no option from the answer "%s"', async (answer) =>
+  expect(await lastOf(`a) oak\nb) ash\nc) brass\nd) a and d\nAnswer: ${answer}`)).toEqual([
+    expect.stringContaining('does not name'),
+  ]),
+);
+
+it('lets a marked option decide where the answer is a sentence about it', async () => {
+  const asked = (metal: string, number: number) =>
+    lettered(metal, number).replace(new RegExp(`${metal}$`, 'm'), '$& (+)') +
+    (number === 2 ? '\nAnswer: surely iron, and not ash' : '');
+  expect((await readText(paper(asked)))[1]).toBe(`${SHUFFLED[1]} // surely iron, and not ash`);
 });
+
+it('takes a black circle for a bullet', async () =>
+  expect(await readText(shuffled((text, isRight) => `⚫ ${text}${isRight ? ' ✓' : ''}`))).toEqual(SHUFFLED));
 
 it.each([
   ['initials', 'A) oak\nB) ash\nC) elm\nD) J. E. Brass\nAnswer: D', '[oak / ash / elm / *J. E. Brass]'],
@@ -141,4 +146,24 @@ it('leaves a program in the stem above bare options', async () => {
       'Answer: Option C',
     ].join('\n');
   expect((await readText(paper(asked)))[1]).toBe('What is shown?\nshow(can); [ash / old yew / *iron]');
+});
+
+it('takes lists with one coloured item for options, also among written answers', async () => {
+  const lists = shuffled((text, isRight) => `- ${isRight ? `<font color="green">${text}</font>` : text}`)
+    .replace('- ash', '- ash\n- bark\n- cork')
+    .replace('- elm', '- elm\n- moss')
+    .replace('- fir', '- fir\n- reed');
+  const written = paper(
+    (metal, number) => `${number + 6}. Why is ${metal} used?\nIt is cheap, and it lasts for years.`,
+  );
+  expect((await readText(`${lists}\n${written}`, 'md'))[0]).toBe(SHUFFLED[0]);
+});
+
+it('takes the index of a signal for no verdict', async () => {
+  const verdicts = paper(
+    (metal, number) => `${number}. A can of ${metal} floats. (${number % 2 ? 'Y' : 'N'})`,
+  );
+  expect((await readText(`${verdicts}\n7. Give the spectrum of s[n]`)).at(-1)).toBe(
+    'line 7: No answer is given.',
+  );
 });

@@ -1,7 +1,7 @@
 // Signs in one question, taken by itself, that it was cut out of its file wrongly.
 import { type ImportProblem, LIMITS, type LooseQuestion, optionLetter } from '@aqb/domain';
 
-import { NO_ANSWER, PLACEHOLDER_ANSWER } from '../answers';
+import { NO_ANSWER, PLACEHOLDER_ANSWER, truthOf } from '../answers';
 import type { FoundQuestion } from '../found';
 import { areTelling, commonest, countOf } from '../layout/tally';
 import {
@@ -24,6 +24,9 @@ const NUMBERED_LINE = /\n\s*(?:\p{L}{1,10} ?)?(\d{1,4})\\?\s?[.．、:)]\s*\D/gu
 const ASKED_WITH_OPTIONS = /[?？_)）][.。*]{0,3}\n{1,2}\(?A[.．、)）]/g;
 const ASKED_WITH_BARE_OPTIONS = /^[^\n]{10,300}[?？]\\?\*?(?:\n+[^\n.。:：]{1,60}(?=\n|$)){3}/;
 const CITES_OPTIONS = /^(?:[A-H][.．、)] ?)?(?:(?:all|none|both) of the(?:se| above)|以上.{1,8})[.。]?$/i;
+const COPIED_OPTIONS = /^[B-G]\\?[.．、)）].{2,}\n+[C-H]\\?[.．、)）]/;
+/** A line that asks, with bare options under it, above the statement that is to be judged. */
+const ASKED_ABOVE = /[?？](?:\n+.{1,200}(?=\n|$)){3}/;
 const STARRED_ITEM = /(?:^- |•)[^•*\n]{1,300} \\?\* *$/gm;
 /** A picture, or a character of a font's own. */
 const UNTYPABLE = /\]\(media:|[\p{Co}\ufffd]/u;
@@ -130,6 +133,12 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     if (/^\(?[Aa]\\?[.．、)）]/.test(answer) && listsOptions(answer, 4) && answer.length < 200)
       return { code: 'noOptions' };
   }
+  // Only the right options were copied, each with its letter.
+  if (
+    COPIED_OPTIONS.test(`${writtenAnswerOf(question).slice(0, 300)}\n${question.explanation.slice(0, 9)}`) &&
+    options.length === 0
+  )
+    return { code: 'noOptions' };
   if (question.blanks.some(({ accepted }) => FIRST_NUMBER.test(accepted[0] ?? '')))
     return { code: 'numberedBlanks' };
   if (question.blanks.some(({ accepted }) => UNTYPABLE.test(accepted[0] ?? ''))) return { code: 'unusual' };
@@ -146,6 +155,13 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
   if (
     question.explanation.includes('\n') &&
     (prose(question.explanation).match(ASKED_WITH_OPTIONS)?.length ?? 0) > 1
+  )
+    return { code: 'secondQuestion' };
+  if (
+    !reference &&
+    options.length === 2 &&
+    truthOf(options[0]?.text ?? '', true) !== undefined &&
+    ASKED_ABOVE.test(stem.replaceAll('*', ''))
   )
     return { code: 'secondQuestion' };
   if (options.length > 0 && ASKED_WITH_BARE_OPTIONS.test(question.explanation))
@@ -183,7 +199,10 @@ export function missingPartOf(
   const citesFigure = hasFigures && (CITES_FIGURE.test(stem) || stem.search(FIGURE_NAME) >= 0);
   const citesText = CITES_PASSAGE.test(stem) || citesAbove(stem) || (hasProse && CITES_TEXT.test(stem));
   if (!citesFigure && !citesText) return undefined;
-  const showsSomething = [stem, ...options.map(({ text }) => text)].some((text) => /!\[|```|\n\|/.test(text));
+  // What only the last option shows has slipped there from the stem.
+  const showsSomething = [stem, ...options.slice(0, -1).map(({ text }) => text)].some((text) =>
+    /!\[|```|\n\|/.test(text),
+  );
   if (showsSomething) return undefined;
   if (citesFigure) return { code: 'missingFigure' };
   const isShort =

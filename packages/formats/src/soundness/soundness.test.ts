@@ -43,6 +43,11 @@ it.each([
   ['unusual', open('the third planet', 'the fourth planet'), USUAL.slice(20)],
   ['brokenOptions', { ...guessed(choice('Which is red?', ['Mars', 'Venus Io', 'Earth'])), page: 1 }, USUAL],
   ['noStem', choice('Select one:')],
+  ['noOptions', open('Which are red?', 'B. Mars\nD. Antares')],
+  [
+    'secondQuestion',
+    { question: choice('Which is red?\nMars\nVenus\nEarth is wet.', ['True', 'False']).question, line: 1 },
+  ],
   ['noOptions', guessed(open('Which is red?', '• Mars *\n• Venus')), asked()],
   ['noOptions', open('Which are red?', 'All of the above')],
   ['numberedBlanks', blank('Salt holds ___.', '(1) sodium')],
@@ -52,6 +57,7 @@ it.each([
   ['brokenOptions', choice('哪个是红色的？', ['火星', '金星 C.地球'])],
   ['sameOptions', choice('Which is 100?', ['102', '102', '103'])],
   ['missingFigure', choice('Which part is shown in the figure below?')],
+  ['missingFigure', choice('Which is in the figure below?', ['Mars', 'Venus', 'Io ![](media:a.png)'])],
   ['missingPassage', choice('According to the passage, which is red?')],
   [
     'unusual',

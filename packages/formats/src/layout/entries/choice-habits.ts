@@ -39,6 +39,15 @@ function answerLabelsOf(answered: readonly Answered[]): Habits['answerLabels'] {
 
 const lacksKey = (entry: Entry) => !statedAnswerOf(entry) && entry.options.length > 1;
 
+/** In list after list, one whole item has a colour or a tick, and not always the same one. No written answer is set so. */
+function areColoured(keyless: readonly Listed[], marks: readonly string[], marksIn: MarksIn): boolean {
+  const mark = marks.find((each) => / (?:text|highlight)$/.test(each)) ?? TICK;
+  const lists = keyless.filter(({ options }) => options.length > 2);
+  const picks = lists.map(({ options }) => setApartBy(mark, marksIn(options)) ?? []);
+  const singles = picks.filter(({ length }) => length === 1).flat();
+  return singles.length >= Math.max(FEWEST_ANSWERS - 1, lists.length / 3) && commonest(singles).share < 0.7;
+}
+
 /** Lists under stems are options where keys pick from them, or where they are all alike and no answer is stated. */
 function areOptions(listed: readonly Listed[], areWritten: boolean, marksIn: MarksIn): boolean {
   const keyless = listed.filter(lacksKey);
@@ -71,6 +80,7 @@ function areOptions(listed: readonly Listed[], areWritten: boolean, marksIn: Mar
   const isLongPair =
     isBareProse && listed.some(({ options }) => options.some(({ lines }) => textOf(lines).length > 60));
   const areAlike = (isEven || areBrief) && !isBareProse && keyless.length > listed.length / 2;
+  if (areColoured(keyless, marks, marksIn)) return true;
   if (areWritten && (countOf(listed, isPicked) < FEWEST_ANSWERS - 1 || !isEven)) return false;
   return hasFewSingles && ((isKeyed && !isLongPair) || areAlike);
 }

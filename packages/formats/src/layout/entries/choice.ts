@@ -23,7 +23,7 @@ import type { Option } from './entry';
 import { keyAtEnd, keyInBrackets } from './in-stem';
 import { type Marked, markedOf, NOT, setApartBy, STAR, TICK } from './marks';
 import { type Choice, pickedBy } from './picks';
-import { byLikeness } from './worded-picks';
+import { mentionsFirst } from './worded-picks';
 
 export interface ChoiceParts {
   stem: Styled;
@@ -136,24 +136,25 @@ export function choiceIn(
   const said = options.flatMap(({ head }, at) => (head.said === 'answer' ? at : []));
   const ticked = setApartBy(TICK, marked);
   const readings = [ticked, isStarKey ? starred : undefined].filter((picks) => picks !== undefined);
-  // A written answer is like the words of any list above it.
-  const areSurelyOptions = options.length > 2 && (options[0]?.head.list?.isLikely ?? false);
+  const byMarks = markedReadings(
+    marked,
+    keyMarks.filter((mark) => mark !== STAR),
+  );
+  const [markedPick = -1, otherPick] = byMarks.flat();
   const remarks: string[] = [];
   let problem: ImportProblem | undefined;
   for (const answer of answers) {
-    const picked =
-      pickedBy(answer.text, choices) ??
-      (areSurelyOptions
-        ? byLikeness(
-            answer.text,
-            choices.map(({ text }) => text),
-          )
-        : undefined);
+    const picked = pickedBy(answer.text, choices);
     if (picked) readings.push(picked.picks, ...(picked.rival ? [picked.rival] : []));
     const isRemark =
       !picked &&
-      answer.text.length > 40 &&
-      (ticked || answers.some((other) => pickedBy(other.text, choices)));
+      ((answer.text.length > 40 && (ticked || answers.some((other) => pickedBy(other.text, choices)))) ||
+        (otherPick === undefined &&
+          mentionsFirst(
+            answer.text,
+            texts.map(({ text }) => text),
+            markedPick,
+          )));
     if (picked) remarks.push(writer.markdownOf(sliced(answer, answer.text.length - picked.rest.length)));
     else if (isRemark) remarks.push(writer.markdownOf(answer));
     else {
@@ -173,13 +174,7 @@ export function choiceIn(
         : undefined;
   const stemPicks = inStem && pickedBy(inStem.answer, choices)?.picks;
   if (stemPicks) readings.push(stemPicks);
-  if ((readings.length === 0 || answers.length > 0 || stemPicks) && !problem)
-    readings.push(
-      ...markedReadings(
-        marked,
-        keyMarks.filter((mark) => mark !== STAR),
-      ),
-    );
+  if ((readings.length === 0 || answers.length > 0 || stemPicks) && !problem) readings.push(...byMarks);
   if (readings.length === 0 && !problem && keyMarks.length > 0)
     readings.push(...otherMarkings(marked, keyMarks));
   if (readings.length === 0 && !problem && habits.severalRight && areAllMarked(marked, stem, keyMarks[0]))

@@ -21,7 +21,7 @@ const IN_BRACKETS = new RegExp(
   'g',
 );
 const AT_END = new RegExp(`(?<=[\\s?:。)\\u3400-\\u9fff])(${LETTERS})\\s*[.。]?$`);
-const TRUTH_IN_BRACKETS = /\s?[(（[【]\s*([^\s()（）[\]]{1,10})\s*[)）\]】][.。]?$/;
+const TRUTH_IN_BRACKETS = /\s?(?<!\b[A-Za-z])[(（[【]\s*([^\s()（）[\]]{1,10})\s*[)）\]】][.。]?$/;
 const BARE_TRUTH =
   /(?<=[.。!?)）\s])[\s\-–—:]{0,5}(true|false|(?<!\d ?)V|[TF√×✓✗Xx对错]|正确|错误)[.。:：]?$/i;
 const BRACKETED_ID = /^\[[A-Za-z_-]{1,8}\d{1,6}\]/;

@@ -1,25 +1,35 @@
 // Reads a key whose label is mistyped or left out, in a file that labels the others.
+import { lettersOf } from '../../tables/labels';
 import { isWrapped, partOf } from '../lines/line';
 import type { Each } from '../pace';
 import { commonest, sampleOf, shareOf } from '../tally';
 import { choicesOfOptions, type Entry, isUnanswered } from './entry';
 import { pickedBy } from './picks';
-import { differBySlip } from './worded-picks';
 
 const LEAST_LABELLED = 0.6;
 const LONGEST_KEY_LINE = 40;
 
-const lettersIn = (text: string) => text.toLowerCase().replace(/\P{L}/gu, '');
 const labelIn = ({ lines }: Entry) => lines.find(({ field }) => field === 'answer')?.label?.name;
+
+/** One letter is missing, spare or wrong, or two are swapped. */
+function differBySlip(left: string, right: string): boolean {
+  const shorter = Math.min(left.length, right.length);
+  let [start, end] = [0, 0];
+  while (start < shorter && left[start] === right[start]) start++;
+  while (start + end < shorter && left.at(-1 - end) === right.at(-1 - end)) end++;
+  const [one = '', other = ''] = [left, right].map((text) => text.slice(start, text.length - end));
+  const isSwap = one.length === 2 && other === one.charAt(1) + one.charAt(0);
+  return start + end > 0 && (isSwap || (one.length < 2 && other.length < 2));
+}
 
 /** Each place where a key could start: after the label as it should be, or else after something like it, or at once. */
 function keyStartsIn(text: string, label: string): number[] {
   const places = text.length > LONGEST_KEY_LINE ? [] : [...Array(text.length).keys()];
-  const wanted = lettersIn(label);
-  const exact = places.filter((at) => lettersIn(text.slice(0, at)) === wanted);
+  const wanted = lettersOf(label);
+  const exact = places.filter((at) => lettersOf(text.slice(0, at)) === wanted);
   return exact.length > 0
     ? exact
-    : places.filter((at) => at === 0 || differBySlip(lettersIn(text.slice(0, at)), wanted));
+    : places.filter((at) => at === 0 || differBySlip(lettersOf(text.slice(0, at)), wanted));
 }
 
 /** The key is the first line after the options, or has run on from the last of them. */

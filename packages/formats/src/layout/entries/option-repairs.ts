@@ -187,9 +187,13 @@ function repair(entry: Entry, lettering: Lettering): void {
         keyed,
         lettering,
       );
-  if (!entry.problem && (sites ?? sure).length <= labelledOptionsOf(entry).length) return;
+  // Two options may share a row, with a gap in place of the second's letter.
+  const hidesOne =
+    entry.options.length < lettering.count &&
+    entry.options.some((option) => textOf(option.lines).includes('\t'));
+  if (!entry.problem && !hidesOne && (sites ?? sure).length <= labelledOptionsOf(entry).length) return;
 
-  const fewest = entry.options.length + keyed > 0 ? 3 : lettering.count;
+  const fewest = entry.options.length + keyed > 0 && !hidesOne ? 3 : lettering.count;
   const cut = sites && sites.length >= Math.max(fewest, sure.length) ? cutAt(lines, sites) : undefined;
   const isKeyDoubled = countOf(sure, (site) => positionOf(site, lettering) === keyed - 1) > 1;
   if (!isKeyDoubled && cut?.options.every((option) => textOf(option.lines)))

@@ -44,10 +44,11 @@ function positionOf(label: string, choices: readonly Choice[]): number {
   const wanted = label.toLowerCase();
   const written = labels.indexOf(wanted);
   if (written >= 0) return labels.lastIndexOf(wanted) === written ? written : -1;
-  // The option in that place may have a mistyped letter.
+  // The option in that place may be the only one with a wrong letter, or all may count on from the question before.
   const [place = -1] = positionsOf(wanted);
-  const places = positionsOf(labels[place] ?? '');
-  if (places.length > 0 && !places.includes(place)) return place;
+  const misplaced = labels.flatMap((each, at) => (positionsOf(each).includes(at) ? [] : at));
+  const countsOn = (positionsOf(labels[0] ?? '')[0] ?? 0) >= labels.length;
+  if (labels.length > 2 && misplaced.includes(place) && (misplaced.length === 1 || countsOn)) return place;
   // Among Cyrillic letters, a Latin B could be the second or the third.
   const latin = labels.map(asLatin);
   const isLatin = latin.every((each, at) => each === optionLetter(at).toLowerCase());

@@ -46,45 +46,10 @@ export function byOpeningText(answer: string, texts: readonly string[]): Picked 
   return isSure ? picked : undefined;
 }
 
-const FIRST_CLAUSE = /^[^]{0,300}?(?=[.,;](?:\s|$)|[。，；\n]| [-–—(]|$)/;
-const NEGATION = /\b(?:not?|non|nicht|except|n[ãa]o|không)\b|(?:^| )не |[不非没除]/;
-const SHORTEST_LIKENESS = 3;
-const SHORTEST_WITH_SLIP = 8;
-
-/** The two differ by one slip of the fingers, which is in no number. */
-export function differBySlip(left: string, right: string): boolean {
-  const shorter = Math.min(left.length, right.length);
-  let [start, end] = [0, 0];
-  while (start < shorter && left[start] === right[start]) start++;
-  while (start + end < shorter && left.at(-1 - end) === right.at(-1 - end)) end++;
-  const [one = '', other = ''] = [left, right].map((text) => text.slice(start, text.length - end));
-  const isSwap = one.length === 2 && other === one.charAt(1) + one.charAt(0);
-  return start + end > 0 && (isSwap || (one.length < 2 && other.length < 2)) && !/\d/.test(one + other);
-}
-
-/** In whole words. Chinese has no spaces to part them. */
-const wordsOf = (text: string) =>
-  ` ${(bare(text).match(/\p{sc=Han}|[\p{L}\p{M}]+|\d+(?:[.,]\d+)?|[^\s\p{P}$]/gu) ?? []).join(' ')} `;
-
-/**
- * The one option that an answer says in nearly the same words: with a slip, cut short, or with a word or two around
- * it. It is a guess, for where nothing else reads the answer.
- */
-export function byLikeness(answer: string, texts: readonly string[]): Picked | undefined {
-  const clause = FIRST_CLAUSE.exec(answer)?.[0] ?? '';
-  const said = wordsOf(clause);
-  if (clause.length < SHORTEST_LIKENESS || /^[\W\dA-H]+$/i.test(clause.replace(/^\$/, 'x'))) return undefined;
-  const alike = texts.flatMap((text, at) => {
-    const own = wordsOf(text);
-    const [shorter = '', longer = ''] = [said, own].sort((left, right) => left.length - right.length);
-    const isPart = shorter.trim() !== '' && longer.includes(shorter);
-    const isMost = shorter.length > 0.4 * longer.length && !NEGATION.test(longer.replace(shorter, ' '));
-    if (isPart) return { at, isSure: isMost };
-    return shorter.length > SHORTEST_WITH_SLIP && differBySlip(said, own) ? { at, isSure: true } : [];
-  });
-  const [only, other] = alike;
-  const rest = answer.slice(clause.length).replace(/^[.,;。，；\s]+/, '');
-  // What goes on with another option lists several.
-  const listsMore = texts.some((text, at) => at !== only?.at && afterText(rest, text) !== undefined);
-  return only?.isSure && !other && !listsMore ? { picks: [only.at], rest } : undefined;
+/** `The planet Mars, as it is rusty`: the first option that it mentions is the one at `position`. */
+export function mentionsFirst(answer: string, texts: readonly string[], position: number): boolean {
+  const said = bare(answer.slice(0, 200));
+  const places = texts.map((text) => (text ? said.indexOf(bare(text)) : -1));
+  const own = places[position] ?? -1;
+  return own >= 0 && places.every((place, at) => at === position || place < 0 || place > own);
 }

@@ -9,7 +9,7 @@ const TAIL = 40;
 
 const WORDS = [...new Set(VOCABULARIES.flatMap((words) => [...words.keys()]))];
 const WORD = `(${WORDS.sort((left, right) => right.length - left.length).join('|')})\\ufe0f?`;
-const BRACKETED = `[([【]\\s{0,3}${WORD}\\s{0,3}[)\\]】]`;
+const BRACKETED = `(?<!(?<![a-z])[a-z])[([【]\\s{0,3}${WORD}\\s{0,3}[)\\]】]`;
 const DASH = '\\s{0,3}(?:[-–—=:|;→⇒>]{1,3}|\\t)\\s{0,3}';
 const BOX = '(?:([☒☑⊠*]|[([] ?x ?[)\\]])|[☐□]|[([] {0,3}[)\\]])';
 const patternOf = (source: string) => new RegExp(source, 'iu');
