@@ -2,6 +2,8 @@
 import { describe, expect, it } from 'vitest';
 
 import { readText } from '../../testing/papers';
+import { blocksOfText } from '../text-files/text-reader';
+import { readBlocks } from '.';
 
 const METALS = [
   'copper',
@@ -59,6 +61,17 @@ describe('a stem with no number', () => {
       each((metal, number) => `${number % 2 ? '' : `A smith buys ${metal}.\n\n`}Which is ${metal}?`),
     );
   });
+});
+
+it('starts no question at the line numbers above a program', async () => {
+  const listing = `${each((_, number) => `${number}`).join('\n')}\nmelt(rod);\nIt melts the rod.`;
+  const text = ['tin', 'iron', 'lead'].map(
+    (metal, at) => `${at + 1}. How is ${metal} melted?\nAnswer: Smiths heat ${metal} like this.`,
+  );
+  const read = await readText(`${text.join('\n')}\n${listing}`);
+  expect(read.map((question) => question.split(' = ')[0])).toEqual(
+    ['tin', 'iron', 'lead'].map((metal) => `How is ${metal} melted?`),
+  );
 });
 
 describe('a steady count', () => {
@@ -146,10 +159,24 @@ describe('a key after the questions', () => {
 
   it.each([
     ['asks again without the options', paper((metal, number) => `${number}. Which is ${metal}?\nAnswer: B`)],
+    ['is a list of bullets', paper((_, number) => `- ${number} – B`)],
     ['has its numbers in brackets', each((_, number) => `(${number}) b`).join('  ')],
     ['has dots between its items', each((_, number) => `${number} B`).join(' · ')],
   ])('is read where it %s', async (_, key) => {
     expect(await readText(`${paper(ASKED)}\n\nAnswer key\n\n${key}`)).toEqual(each(READ));
+  });
+
+  it('is paired by its wording where it has a part more than the paper', async () => {
+    const key = (use: string) =>
+      paper((metal, number) => `${number}. Which ${use} is ${metal}?\nAnswer: ${metal}`);
+    const asked = (use: string) =>
+      paper((metal, number) => `${number}. Which ${use} is ${metal}?\n${optionsOf(metal)}`);
+    const { questions } = await readBlocks(blocksOfText(['rod', 'can'].map(asked).join('\n'), 'txt'), {
+      key: blocksOfText(['pin', 'rod', 'can'].map(key).join('\n'), 'txt'),
+    });
+    expect(questions.map(({ question }) => question.correctKeys)).toEqual(
+      [...METALS, ...METALS].map(() => ['B']),
+    );
   });
 
   it('is paired by numbers that an emoji decorates', async () => {

@@ -7,7 +7,8 @@ import { holdsAskingLine } from './written';
 import { prose } from './signs';
 
 const NUMBERED = /(?<![\d.,/:=-])(\d{1,5})\\?(?: ?[.．、:：)）题題]|\t| ?[-–/] ?)(?:[\s*]*[^\d\s]|$)/g;
-const OPENS_WITH_NUMBER = /^[(（]?(\d{1,4})\\?[.)）、]\D/;
+/** In Chinese, a longer number may have no stop. */
+const OPENS_LINE = /(?:^|\n)[^\p{L}\d\n]{0,4}(?:(\d{1,4})\\?[.)）、．][\s*]*\p{L}|(\d{2,4})\*{0,2}\p{Lo})/gu;
 const LONGEST_SCRAP = 80;
 /** How many drafts away a number is looked for. */
 const REACH = 8;
@@ -84,17 +85,27 @@ function hasRoomForTwo(drafts: readonly FoundQuestion[], at: number): boolean {
   );
 }
 
+/** A line of its answer starts with the next number, and no list of the answer's own counts up to that. */
+function countsOnInAnswer(found: FoundQuestion): boolean {
+  const { stem, options, referenceAnswer, explanation } = found.question;
+  if (options.length > 0) return false;
+  const answer = prose(`${referenceAnswer}\n${explanation}`);
+  return (
+    [...answer.matchAll(OPENS_LINE)].some(
+      ([, stopped, bare]) => Number(stopped ?? bare) === numberOf(found) + 1,
+    ) && !new RegExp(`(?<!\\d)${numberOf(found)}\\\\?(?:[)）、]|[.．](?!\\d))`).test(stem + answer)
+  );
+}
+
 export function miscountAt(drafts: readonly FoundQuestion[], at: number): ImportProblem | undefined {
   const found = drafts[at] as FoundQuestion;
   const next = numberBeside(drafts, at, 1);
   if (!found.reference) return next - numberBeside(drafts, at, -1) === 1 ? { code: 'unusual' } : undefined;
   if (endsDraftAbove(drafts, at)) return { code: 'unusual' };
   if (leavesScrap(drafts, at)) return { code: 'unusual' };
-  const { referenceAnswer } = found.question;
   const lostNumber =
     (next === numberOf(found) + 2 && drafts[at + 1]?.reference && hasRoomForTwo(drafts, at)) ||
-    (Number(OPENS_WITH_NUMBER.exec(referenceAnswer)?.[1]) === numberOf(found) + 1 &&
-      next !== numberOf(found) + 1);
+    (numberOf(drafts[at + 1]) !== numberOf(found) + 1 && countsOnInAnswer(found));
   return lostNumber || skippedAfter(drafts, at).some((number) => holdsNumber(found, number))
     ? { code: 'secondQuestion' }
     : undefined;

@@ -218,6 +218,20 @@ describe('among numbered questions', () => {
       'its answer starts with the next number',
       counted().toSpliced(4, 56, { ...open('Why is Mars red?', '(6) Name its moons.'), reference: '5' }),
     ],
+    [
+      'a later line of its answer has the next number, and no list counts up to it',
+      counted().toSpliced(4, 56, {
+        ...open('Why is Mars red?', 'It rusts.\n6\\. Name its moons.\nTwo.'),
+        reference: '5',
+      }),
+    ],
+    [
+      'its stem is a question with bare options and then another',
+      counted().with(
+        4,
+        choice('Which is blue?\nIo\nEarth\nMars\nThe fourth planet is the red one.', undefined, '5'),
+      ),
+    ],
   ])('holds one where %s', async (_, drafts) => {
     expect(await heldOf(drafts)).toEqual(['5']);
   });

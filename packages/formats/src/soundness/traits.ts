@@ -16,6 +16,9 @@ const NEW_LINE = /(?:^\P{Lo}{0,45}|^.{0,15}|[.!?。]|\]\(\S+\))\n\s*[^\s\p{Ll}\p
 const FEWEST_IN_LONG = 50;
 const CODE = /```|[{}=]|;\n/;
 const ASKS = /(?:\s\S*\p{L}|\p{Lo}{4})[?？]$/u;
+/** A question, lines with no sign of a list or of code that may be its options, and then another sentence. */
+const ASKS_TWICE =
+  /[?？]\*{0,2}\n+(?:(?![\dIVX]+\\?[.)-])[\p{L}\d.][^\n{}=;|]{0,160}\n+){3,8}\*{0,2}\p{Lu}[^\n]{20,400}[.?]\*{0,2}$/u;
 const MID_SENTENCE = /^[\p{Ll}.,;:)}，。；）]/u;
 const OPTION_LETTER = /^\**\(?[A-Ea-e]\\?(?:[.)．]\s|、)/;
 
@@ -160,5 +163,6 @@ export const TRAITS: Trait[] = [
     weight: 2,
     alone: 3,
   },
+  { has: ({ options, stem }) => options.length > 0 && ASKS_TWICE.test(stem), weight: 3, isFault: true },
   { has: ({ type }, _, { isGuessed }) => isGuessed && type !== 'choice', weight: 1 },
 ];

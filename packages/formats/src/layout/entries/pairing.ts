@@ -148,17 +148,21 @@ async function pairRuns(
   return pairs.flat();
 }
 
-/** Questions without options that the key asks again above their answers. */
+/** Questions that the key asks again above their answers. A key that repeats options too is paired by its numbers. */
 function pairsByWording(questions: readonly Entry[], keys: readonly KeyEntry[]): Pairs {
   const wordingOf = ({ stem: [first] }: Entry) => foldAnswer(first?.text.slice(0, 80) ?? '');
-  const open = questions.filter((entry) => entry.options.length === 0 && isUnanswered(entry));
+  const open = questions.filter((entry) => isUnanswered(entry));
   const asked = groupsOf(open, wordingOf);
   return keys.flatMap((key): Pairs => {
     const wording = key.entry && open.length > 0 ? wordingOf(key.entry) : '';
     const [entry, other] = wording.length > 7 ? (asked.get(wording) ?? []) : [];
-    return entry && !other ? [[entry, key]] : [];
+    const fits = entry?.options.length === 0 || (!key.twin && key.entry?.answers.length === 1);
+    return entry && !other && fits ? [[entry, key]] : [];
   });
 }
+
+const withOptionsOf = ({ stem, options }: Entry, again: Entry): Entry =>
+  options.length > 0 ? { ...again, stem, options } : again;
 
 /** Gives back the entries of the key that answer no question. */
 export async function applyKey(
@@ -183,7 +187,7 @@ export async function applyKey(
       !isBareKey(textOf(key.answers[0] ?? [])));
   const pairs = [...worded, ...numbered.filter((pair) => !isMisplaced(pair))];
   await each(pairs, ([entry, key]) => {
-    const twin = ownKeys.has(key) ? key.entry : key.twin;
+    const twin = ownKeys.has(key) ? key.entry && withOptionsOf(entry, key.entry) : key.twin;
     if (twin && (ownKeys.has(key) || openingOf(twin) === openingOf(entry)))
       Object.assign(entry, {
         stem: twin.stem,

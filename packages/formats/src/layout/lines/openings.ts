@@ -64,7 +64,11 @@ export function openingOf(text: string): Opening | undefined {
   if (letter && !letter.doubtful) return { ...letter, bullet: own };
   const number = numberAt(head, bullet.length);
   // `• 2 - 3 hours` and `• 8-sided` count nothing.
-  const isQuantity = number && !number.name && /[-–]\s*$/.test(head.slice(0, number.end));
+  const isQuantity =
+    number &&
+    !number.name &&
+    /[-–]\s*$/.test(head.slice(0, number.end)) &&
+    !/^[A-H]\b/.test(head.slice(number.end));
   return number && !number.doubtful && !isQuantity && number.family.includes('#') ? number : own;
 }
 

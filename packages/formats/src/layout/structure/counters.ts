@@ -13,6 +13,8 @@ interface Counted {
 
 const NEAR = 4;
 const RARE = 10;
+/** Fewer may be options. */
+const FEWEST_LINE_NUMBERS = 6;
 const ARITHMETIC = /^\d+ ?[:–-] ?\d+ ?[=+×:–-]/;
 
 /** A number with its name, and at most a word such as `END`. */
@@ -50,9 +52,22 @@ async function countOnes(lines: readonly Line[], each: Each): Promise<void> {
   });
 }
 
+/** Code that is copied from a web page has the numbers of its lines above it, one under the other. */
+function dropLineNumbers(lines: readonly Line[]): void {
+  let run: Line[] = [];
+  for (const line of [...lines, undefined]) {
+    if (line && line.text.length < 4 && line.text === `${run.length + 1}` && !line.said) run.push(line);
+    else if (run.length > 0) {
+      if (run.length >= FEWEST_LINE_NUMBERS) for (const each of run) each.opening = undefined;
+      run = [];
+    }
+  }
+}
+
 /** An echo becomes a label. A name that counts nothing is left to be a label or plain words. */
 export async function settleCounters(lines: readonly Line[], isMarkdown: boolean, each: Each): Promise<void> {
   if (isMarkdown) await countOnes(lines, each);
+  dropLineNumbers(lines);
   const families = new Map<string, Counted[]>();
   let last: NumberOpening | undefined;
   let [isLastBare, hasOptions] = [false, false];
