@@ -3,6 +3,7 @@ import { expect, it } from 'vitest';
 
 import { brief, read } from '../../testing/reading';
 import { checkSoundness } from '../soundness';
+import { blocksOfText } from '../text-files/text-reader';
 import { readBlocks } from '.';
 
 const METALS = ['tin', 'iron', 'lead', 'zinc', 'gold', 'silver', 'copper', 'nickel', 'cobalt', 'chrome'];
@@ -82,4 +83,44 @@ it('reads lists of any length as options where a colour picks one line of each',
   ]).map((run, at) => ({ kind: 'text', line: at + 1, runs: [{ kind: 'text', ...run }] }));
   const questions = await checkSoundness((await readBlocks({ blocks })).questions);
   expect(questions.slice(0, 7).map(({ question }) => question.type)).toEqual(Array(7).fill('choice'));
+});
+
+it('holds an answer in which the count of the questions goes on', async () => {
+  const [{ problem }] = await checkSoundness(
+    (await read('metals.txt', '7. Why is tin used?\nAnswer: It is cheap.')).map((found) => ({
+      ...found,
+      question: {
+        ...found.question,
+        referenceAnswer: 'It is cheap.\n8. Weigh iron!\nOne ton.\n9. Weigh lead!\nTwo tons.',
+      },
+    })),
+  );
+  expect(problem).toEqual({ code: 'secondQuestion' });
+});
+
+it('holds an essay in which gaps were guessed', async () => {
+  const { questions } = await readBlocks(blocksOfText(around(plain('gold', 5)), 'txt'));
+  const stem = METALS.map((metal) => `Order ${metal} by ___ at the latest.`).join('\n');
+  Object.assign(questions[4].question, { type: 'blank', stem, referenceAnswer: '' });
+  expect((await checkSoundness(questions))[4].problem).toEqual({ code: 'unusual' });
+});
+
+it('takes a brief line above each new count for a title, though a question lies just above it', async () => {
+  const rounds = [0, 3, 6].map(
+    (from, at) =>
+      `Host ${'ABC'[at]}: old metals\n${METALS.slice(from, from + 3)
+        .map((metal, number) => `${number + 1}. Why is ${metal} used? ${prose(metal)}`)
+        .join('\n')}`,
+  );
+  const first = `1. Why is chrome used? ${prose('chrome')}\n2. Why is brass used? ${prose('brass')}`;
+  expect((await summary([first, ...rounds].join('\n\n'), 'metals.txt')).slice(2)).toEqual(READ.slice(0, 9));
+});
+
+it('takes a sentence about the second part of something for no heading', async () => {
+  const sentence = '第二部分是刀身，它由含碳较多的钢打成，经过淬火和回火以后，既能保持锋利，又不容易折断';
+  const [, , , , fifth] = await read(
+    'metals.txt',
+    around(`5. 一把刀由哪些部分组成？\n刀柄是木头做的。\n${sentence}`),
+  );
+  expect(fifth.question.referenceAnswer).toContain(sentence);
 });

@@ -138,6 +138,12 @@ export const TRAITS: Trait[] = [
   { has: asksInLastOption, weight: 2, alone: 3, isFault: true },
   { has: marksNearlyAll, weight: 2, alone: 3 },
   { has: asksBelow, weight: 2 },
+  // Gaps of our own making, in what is more like an essay.
+  {
+    has: ({ type, stem }, _, { isGuessed }) =>
+      isGuessed && type === 'blank' && stem.split(/\n+/, 7).length > 6,
+    weight: 3,
+  },
   { has: ({ options, explanation }) => options.length > 0 && explanation, weight: 1 },
   { has: ({ type }, { isChoice }) => (type === 'choice') !== isChoice, weight: 1, isAtTop: true },
   { has: ({ stem }) => stem.length < 5 && !/\p{L}/u.test(stem), weight: 3 },

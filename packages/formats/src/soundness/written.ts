@@ -17,7 +17,7 @@ const LATER_OPTIONS = /\n\W{0,2}B ?[.:)].*\n+\W{0,2}C ?[.:)]/;
 const ENDS_IN_KEY = /[(（] ?(?=[A-H])A?B?C?D?E?F?G?H? ?[)）][.。]?$/;
 /** What an author writes where the answer is still to come, or lies elsewhere. */
 const PLACEHOLDER =
-  /^[^\p{L}\d]{0,9}(?:to ?do|tb[ad]|wip|coming soon|(?:your )?answer (?:goes )?here|pendiente|da fare|à faire|略|待补充|同上|\?{2,9})[^\p{L}\d]{0,9}$/iu;
+  /^[^\p{L}\d]{0,9}(?:to ?do|tb[ad]|wip|coming soon|(?:your )?answer (?:goes )?here|passz|pendiente|da fare|à faire|略|待补充|同上|\?{2,9})[^\p{L}\d]{0,9}$/iu;
 const LONGEST_OPTION = 150;
 const SHORTEST_ANSWER = 200;
 const FEWEST_LISTS = 8;
@@ -62,6 +62,18 @@ function isTwoLists({ stem, answer }: Written): boolean {
 
 const holdsNextNumber = ({ answer, reference }: Written) =>
   Number(ASKS_WITH_NUMBER.exec(prose(answer))?.[1]) === Number(reference) + 1;
+
+/** The next two numbers open lines of it, and no list of its own counts up to them. */
+function countsOn({ answer, reference }: Written): boolean {
+  const number = Number(reference);
+  const placeOf = (value: number) => answer.search(new RegExp(`\\n${value}\\\\?[.)] `));
+  const next = number > 0 ? placeOf(number + 1) : -1;
+  return (
+    next > 0 &&
+    placeOf(number + 2) > next &&
+    !new RegExp(`(?<![\\d.])${number}\\\\?[.)](?!\\d)`).test(prose(answer.slice(0, next)))
+  );
+}
 
 /** Where questions have numbers, one without is rhetorical. */
 const holdsUnnumbered = ({ answer, reference }: Written) => !reference && holdsAskingLine(answer);
@@ -119,6 +131,7 @@ const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGue
   { has: asksOnlyBelow, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: asksAfterStatement, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: holdsNextNumber, problem: { code: 'secondQuestion' } },
+  { has: countsOn, problem: { code: 'secondQuestion' } },
   { has: holdsUnnumbered, problem: { code: 'secondQuestion' }, ofGuesses: true },
   { has: lacksItsCode, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: isMereText, problem: { code: 'unusual' }, ofGuesses: true },

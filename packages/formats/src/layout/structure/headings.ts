@@ -14,6 +14,7 @@ import {
   restOf,
 } from '../lines/line';
 import type { Each } from '../pace';
+import { lettersIn } from '../paragraphs';
 import { addTo, shareOf } from '../tally';
 import { CHAPTER_AFTER_NUMBER, CHAPTER_WORD, CONTENTS } from '../words';
 import { startsOptions } from './lists';
@@ -86,7 +87,7 @@ function namesSection(line: Line, below: Line | undefined): boolean {
     return !/^\p{Ll}/u.test(restOf(line)) && !/.{40}\.$/.test(text);
   const [, word, chineseWord] = LETTERED_PART.exec(text) ?? [];
   if (CHAPTER_AFTER_NUMBER.test(text) || CHAPTER_WORD.test(word ?? chineseWord ?? ''))
-    return text.length < LONGEST_TITLE;
+    return (text.includes('，') ? lettersIn(text) : text.length) < LONGEST_TITLE;
   const title = (number && /[一I]/.test(number.family) ? restOf(line) : text)
     .replace(/[(（:：].*/, '')
     .trim();

@@ -25,6 +25,7 @@ const NEAR = 4;
 
 const MOST_TITLE_LINES = 6;
 const RARE = 0.34;
+const FEWEST_RESTARTS = 3;
 const TOPIC = /^[\p{Lu}\p{Lo}][\p{L}\p{M}&/'’-]*(?: [\p{L}\p{M}&/'’–-]+){0,4}(?: \d{1,2})?[:：]?$/u;
 
 const isBrief = (text: string) =>
@@ -82,6 +83,8 @@ interface Precedents {
   families: Set<string | undefined>;
   /** So few questions end in a line like a topic's name that it is no part of them. */
   areTopicsRare: boolean;
+  /** A brief line stands apart between nearly every question 1 and the question before, and between few others. */
+  areRestartsTitled: boolean;
 }
 
 const familyOf = ({ opening }: Line) => (opening?.kind === 'bullet' ? undefined : opening?.family);
@@ -90,7 +93,7 @@ function looksLikeTitle(
   line: Line,
   above: Line | undefined,
   start: Line,
-  { families, areTopicsRare }: Precedents,
+  { families, areTopicsRare, areRestartsTitled }: Precedents,
 ): boolean {
   const text = withoutHeld(line.text);
   if (line.heading) return !start.heading || line.heading <= start.heading;
@@ -121,6 +124,7 @@ function looksLikeTitle(
     isCounted && families.has(familyOf(line)),
     standsApart,
     numberOf(start)?.value === 1,
+    numberOf(start)?.value === 1 && areRestartsTitled && line.glue === '\n\n',
     endsOptions || (areTopicsRare && namesTopic(line, above)),
     /^[^\p{Ll}]*\p{Lu}{4}[^\p{Ll}]*$/u.test(text),
   ];
@@ -150,7 +154,8 @@ function markTitlesAbove(lines: readonly Line[], at: number, start: Line, preced
       return;
     // The line under a question or an empty label is its stem or its answer.
     const opensSection =
-      numberOf(start)?.value === 1 && numberOf(line)?.name && precedents.families.has(familyOf(line));
+      numberOf(start)?.value === 1 &&
+      (precedents.areRestartsTitled || (numberOf(line)?.name && precedents.families.has(familyOf(line))));
     if (
       (above?.role === 'question' && !opensSection) ||
       (above && (above.field || above.list) && !restOf(above))
@@ -176,7 +181,23 @@ export async function findTitles(lines: readonly Line[], each: Each): Promise<vo
   await findLargeTitles(lines, each);
   const places = lines.flatMap(({ role }, at) => (role === 'question' || role === 'passage' ? at : []));
   const areTopicsRare = shareOf(sampleOf(places), (at) => namesTopic(lines[at - 1], lines[at - 2])) < RARE;
-  const precedents: Precedents = { families: new Set(), areTopicsRare };
+  const isUnderBrief = (at: number) => {
+    const above = lines[at - 1];
+    return (
+      lines[at - 2]?.role === 'question' &&
+      above &&
+      isLoose(above) &&
+      above.glue === '\n\n' &&
+      isBrief(above.text)
+    );
+  };
+  const restarts = places.filter((at) => numberOf(lines[at])?.value === 1);
+  const others = sampleOf(places).filter((at) => numberOf(lines[at])?.value !== 1);
+  const areRestartsTitled =
+    restarts.length >= FEWEST_RESTARTS &&
+    shareOf(restarts, isUnderBrief) > 0.7 &&
+    shareOf(others, isUnderBrief) < 0.1;
+  const precedents: Precedents = { families: new Set(), areTopicsRare, areRestartsTitled };
   await each(places, (at) => {
     const start = lines[at] as Line;
     if (headsSection(start, lines[at + 1])) start.role = 'heading';
