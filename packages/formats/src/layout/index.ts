@@ -20,6 +20,7 @@ import { repairOptions } from './entries/option-repairs';
 import { applyKey } from './entries/pairing';
 import { questionOf } from './entries/question';
 import { moveSignOffs } from './entries/sign-offs';
+import { dropSpareLetters } from './entries/spare-letters';
 import { strayDrafts } from './entries/stray';
 import { readVerdicts } from './entries/verdicts';
 import type { Layout, LineCorrection, SourceLine } from './layout';
@@ -83,6 +84,7 @@ export async function readBlocks(
   restoreOpenings(entries);
   partAtRestarts(entries);
   dropFalseKinds(entries);
+  await dropSpareLetters(entries, each);
   await dropBoilerplate(entries, each);
   await dropOptionFurniture(entries, writer, each);
   await takeRunInOptions(entries, each);

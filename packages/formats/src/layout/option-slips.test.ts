@@ -31,6 +31,7 @@ describe('a slip in a letter', () => {
     ['two lines could be the option that lost its letter', 'a) oak\nAsh\nFir\nc) brass\nd) elm\nAnswer: c'],
     ['a gap stands in place of a letter', 'a) oak\tb) ash\nc) brass\telm\nAnswer: c'],
     ['the key names a letter that is gone', 'a) oak\nc) ash\nd) brass\nAnswer: b'],
+    ['the last option lost its letter', 'a) oak\nb) ash\nc) brass\nElm\nAnswer: c'],
     ['an option is gone', 'a) oak\nb) ash\nd) brass\ne) elm\nAnswer: d'],
   ])('holds the question where %s', async (_, below) =>
     expect(await lastOf(below)).toEqual([expect.stringMatching(/^line \d+: /)]),
@@ -167,3 +168,8 @@ it('takes the index of a signal for no verdict', async () => {
     'line 7: No answer is given.',
   );
 });
+
+it('keeps the end of a last option that stands after an empty line', async () =>
+  expect(
+    await lastOf('a) oak\nb) ash\nc) elm\nd) an alloy that is made of copper and of\n\nzinc\nAnswer: d'),
+  ).toEqual([expect.stringMatching(/and of\s+zinc\]$/)]));

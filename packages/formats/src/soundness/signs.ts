@@ -27,6 +27,7 @@ const CITES_OPTIONS = /^(?:[A-H][.．、)] ?)?(?:(?:all|none|both) of the(?:se| 
 const COPIED_OPTIONS = /^[B-G]\\?[.．、)）].{2,}\n+[C-H]\\?[.．、)）]/;
 /** A line that asks, with bare options under it, above the statement that is to be judged. */
 const ASKED_ABOVE = /[?？](?:\n+.{1,200}(?=\n|$)){3}/;
+const NUMBERED_OPTIONS = /^(?:1|i)\\?[.)] [^]*\n(?:[23]|iii?)\\?[.)] /;
 const STARRED_ITEM = /(?:^- |•)[^•*\n]{1,300} \\?\* *$/gm;
 /** A picture, or a character of a font's own. */
 const UNTYPABLE = /\]\(media:|[\p{Co}\ufffd]/u;
@@ -96,6 +97,7 @@ function showsLetters(texts: readonly string[], areBare = false): boolean {
   const pattern = areBare
     ? /^[B-E](?=\s\S)|(?<![A-Za-z])[B-E](?=\s?[\u3400-\u9fff])|^[a-e](?=\) )/g
     : /^[A-Ea-e](?=\) )/g;
+  if (areBare && NUMBERED_OPTIONS.test(texts.join('\n'))) return true;
   return texts.length > 1 && new Set(texts.flatMap((text) => text.match(pattern) ?? [])).size > 1;
 }
 

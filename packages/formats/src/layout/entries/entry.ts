@@ -2,7 +2,6 @@
 import type { ImportProblem } from '@aqb/domain';
 
 import { kindNamed, type KindOfQuestion } from '../../answers';
-import { vocabularyOf } from '../../truth-words';
 import {
   asks,
   endsSentence,
@@ -16,7 +15,6 @@ import {
 } from '../lines/line';
 import { labelOf, openingOf } from '../lines/openings';
 import { withoutHeld } from '../lines/writer';
-import { letterOf } from '../structure/letter-slips';
 import { fieldNamed } from '../words';
 import { truthInStem } from './in-stem';
 import { takeOptionRemarks, takeSignedRemark } from './option-remarks';
@@ -96,6 +94,8 @@ export const hasNothing = ({ stem, options, answers, explanation }: Entry): bool
 export const isPictureOnly = ({ text, form }: Line): boolean =>
   !form && text !== '' && withoutHeld(text).trim() === '';
 
+const isUnfinished = ({ text }: Line) => text.length > (WIDE.test(text) ? 18 : 35) && !endsSentence(text);
+
 /** How many of the last option's lines are its own. The others show what an option is like here. */
 function ownLineCount({ head, lines }: Option, others: readonly Option[]): number {
   const othersHave = (test: (line: Line) => unknown) =>
@@ -106,11 +106,10 @@ function ownLineCount({ head, lines }: Option, others: readonly Option[]): numbe
     if (line.form || isPictureOnly(line)) return !othersHave((other) => other.form ?? isPictureOnly(other));
     if ((isAside(line) && !head.margin.includes('>')) || LINK.test(line.text) || SOURCE.test(line.text))
       return true;
+    if (isUnfinished(above) && /^\p{Ll}/u.test(line.text) && !line.opening && !line.label) return false;
     if (line.glue === '\n\n') return at >= Math.min(...others.map((other) => other.lines.length));
     const goesOn =
-      /^[\p{Ll}(]/u.test(line.text) ||
-      line.margin.length > head.margin.length ||
-      (above.text.length > (WIDE.test(above.text) ? 18 : 35) && !endsSentence(above.text));
+      /^[\p{Ll}(]/u.test(line.text) || line.margin.length > head.margin.length || isUnfinished(above);
     return (
       !goesOn && !(at < Math.max(...others.map((other) => other.lines.length)) && !endsSentence(above.text))
     );
@@ -213,30 +212,6 @@ function takeCardBack({ options, answers }: Entry): void {
   answers.push([back]);
 }
 
-/** A form leaves its spare letters empty. In print, a drawing may have stood beside them. */
-function dropUnusedLetters({ options }: Entry): void {
-  const texts = options.map(({ lines }) => textOf(lines));
-  const used = texts.indexOf('');
-  if (used < 2 || texts.slice(used).some(Boolean)) return;
-  if (used === 2 ? vocabularyOf(texts) : options[0]?.head.page === undefined) options.length = used;
-}
-
-/** An author may type a letter after the one that the word processor gives. Initials differ from option to option. */
-function dropSecondLetters({ options }: Entry): void {
-  const seconds = options.map(({ lines: [first] }) =>
-    first && /^.{1,2}[.)、．]/.test(first.text) ? openingOf(first.text) : undefined,
-  );
-  if (seconds.some((second, at) => second?.kind === 'letter' && second.written !== options[at]?.label))
-    return;
-  for (const [at, option] of options.entries()) {
-    const [second, first] = [seconds[at], option.lines[0]];
-    if (second?.kind !== 'letter' || !first || second.end === first.text.length) continue;
-    const end = option.head.text.length - first.text.length + second.end;
-    option.head.opening = { ...second, end, sign: second.sign ?? letterOf(option.head)?.sign };
-    option.lines[0] = valueOf(option.head);
-  }
-}
-
 /** `preamble` stands above its start: details with a label each, then any case. */
 export function entryOf(lines: Line[], section: Section, preamble: readonly Line[] = []): Entry {
   const [start] = lines;
@@ -278,8 +253,6 @@ export function entryOf(lines: Line[], section: Section, preamble: readonly Line
   if (isAsked) entry.stem = entry.stem.concat(trailing);
   else entry.after = trailing.concat(entry.after);
   takeCardBack(entry);
-  dropUnusedLetters(entry);
-  dropSecondLetters(entry);
   // A quotation under "… (True)" explains it.
   const quoted = list ? -1 : entry.stem.findIndex(({ margin }) => margin.includes('>'));
   if (quoted > 0 && truthInStem(entry.stem[quoted - 1] as Line, true))

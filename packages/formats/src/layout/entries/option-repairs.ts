@@ -1,6 +1,7 @@
 // Cuts a question's options again where a slip of the typist hid one, going by how the file letters all the others.
 import { narrowed, positionsOf } from '../lines/alphabets';
 import { endsSentence, hasGap, isWrapped, type Line, numberOf, partOf } from '../lines/line';
+import { MOST_CUTS } from '../lines/option-cuts';
 import type { Each } from '../pace';
 import { commonest, countOf, sampleOf } from '../tally';
 import {
@@ -40,7 +41,10 @@ interface Site {
   end: number;
   letter: string;
   sign?: string;
-  /** From the surest to the least sure. */
+  /**
+   * From the surest on: read already; after a gap, with or without the usual stop; after a single space; touching the
+   * word before; and a line with no letter.
+   */
   kind: 'read' | 'apart' | 'unstopped' | 'inside' | 'touching' | 'unlettered';
 }
 
@@ -86,13 +90,8 @@ function sitesIn(line: Line, row: number, from: number, { pattern, stop: usual }
     const isUsual = stop.trim() === usual;
     const isDecimal = /^\d.\d/.test(text.slice(match.index, match.index + 3));
     if (isDecimal || match.index < from || !(isApart || isUsual)) return [];
-    const kind = isApart
-      ? isUsual
-        ? 'apart'
-        : 'unstopped'
-      : AFTER_WORD.test(before)
-        ? 'touching'
-        : 'inside';
+    const apart = isUsual ? 'apart' : 'unstopped';
+    const kind = isApart ? apart : AFTER_WORD.test(before) ? 'touching' : 'inside';
     return [{ row, at: match.index, end: match.index + written.length, letter, sign, kind }];
   });
   const isOwnLine = from === 0 && !isWrapped(line) && !hasGap(text) && !/[?:]$/.test(text);
@@ -157,6 +156,13 @@ function cutAt(lines: readonly Line[], sites: readonly Site[]): Pick<Entry, 'ste
   return { stem, after: takeTrailing(read), options: sites.flatMap((site) => options.get(site) ?? []) };
 }
 
+/** After a gap in a row of options, or on a line between the last of them and the key. */
+const showsUnletteredOption = ({ options, after: [below], answers }: Entry) =>
+  options.some(({ lines }) => textOf(lines).includes('\t')) ||
+  (options.length > 2 &&
+    below !== undefined &&
+    answers.some(([key]) => key && key.line === (below.lastLine ?? below.line) + 1));
+
 function repair(entry: Entry, lettering: Lettering): void {
   const lines = [...entry.stem, ...linesOfOptions(entry.options), ...entry.after];
   const key = statedAnswerOf(entry) ?? '';
@@ -171,6 +177,7 @@ function repair(entry: Entry, lettering: Lettering): void {
     const read: Site = { row, at: 0, end: opening.end, letter: opening.written, kind: 'read' };
     return [read, ...sitesIn(line, row, opening.end + 1, lettering)];
   });
+  if (all.length > MOST_CUTS) return;
   // The stem may have a list of its own.
   const first = all.find(({ kind }) => kind === 'read');
   const mayBeOption = (site: Site) =>
@@ -187,10 +194,7 @@ function repair(entry: Entry, lettering: Lettering): void {
         keyed,
         lettering,
       );
-  // Two options may share a row, with a gap in place of the second's letter.
-  const hidesOne =
-    entry.options.length < lettering.count &&
-    entry.options.some((option) => textOf(option.lines).includes('\t'));
+  const hidesOne = entry.options.length < lettering.count && showsUnletteredOption(entry);
   if (!entry.problem && !hidesOne && (sites ?? sure).length <= labelledOptionsOf(entry).length) return;
 
   const fewest = entry.options.length + keyed > 0 && !hidesOne ? 3 : lettering.count;
