@@ -112,6 +112,22 @@ describe('text between two numbered questions', () => {
     ]);
   });
 
+  it.each([
+    'Informacja do pytań 4-6',
+    'Directions (4-6): Study it.',
+    'Considere o caso para responder às três próximas questões.',
+  ])('is shared by those that its title names: %s', async (title) => {
+    const text =
+      'A smith buys forty rods a week, and melts them in an old furnace. Last winter it broke down twice, and he lost a month.';
+    const stems = await stemsOf(withAbove(4, `\n${title}\n${text}\n`));
+    expect(stems.map((stem) => stem.includes(text))).toEqual(METALS.map((_, at) => at >= 3 && at <= 5));
+  });
+
+  it('is shared by all below a title such as that of a clinical case', async () => {
+    const stems = await stemsOf(withAbove(10, '\nCas clinique n°2\nA smith has burnt his hand.\n'));
+    expect(stems.map((stem) => stem.includes('burnt'))).toEqual(METALS.map((_, at) => at >= 9));
+  });
+
   it('is shared by the two that it names, though its own items have numerals', async () => {
     const items = [
       'I',

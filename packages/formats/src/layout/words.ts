@@ -138,10 +138,17 @@ export { ASKING_WORD } from './asking-words';
 export const QUESTIONS_WORD = within(
   'questions?|items|q\\.? ?\\d|fragen|aufgaben|preguntas|questões|itens|domande|вопрос|задани|câu|sorular|soal|nomor|[题題問]',
 );
-/** `Use this case for the next two questions`. The first group is how many. */
-export const NEXT_FEW =
-  /\b(?:next|following) (two|three|four|five|six|seven|eight|nine|ten|\d{1,2}) (?:questions|items)\b/i;
-export const SMALL_NUMBERS = 'zero one two three four five six seven eight nine ten'.split(' ');
+/** The names of the numbers from 2 on. */
+export const SMALL_NUMBERS = [
+  ...['two dos duas deux zwei 两', 'three tres três trois drei 三', 'four cuatro quatro quatre vier 四'],
+  ...['five cinco cinq fünf 五', 'six', 'seven', 'eight', 'nine', 'ten'],
+].map((names) => names.split(' '));
+const FEW = `(${SMALL_NUMBERS.flat().join('|')}|\\d{1,2})`;
+/** `Use this case for the next two questions`. One of its groups is how many. */
+export const NEXT_FEW = within(
+  `(?:\\b(?:next|following|siguientes|próximas|nächsten|folgenden) |下[面列]|以下)${FEW}(?: (?:questions|items|preguntas|questões|fragen)|道?小题)`,
+  `\\b${FEW} (?:próximas questões|(?:siguientes preguntas|preguntas siguientes)|questions suivantes)`,
+);
 
 export const DIRECTIONS =
   /^(?:directions?|instructions?|choose|select|pick|find|give|translate|elige|escolha|choisis|выберите|chọn)\b/i;
@@ -172,7 +179,7 @@ export const citesAbove = (stem: string): boolean =>
 
 /** Also in stems that can be answered without the text, such as a book, that they were made from. */
 export const CITES_TEXT = within(
-  '\\b(?:according to|in|of|from) the text(?:[,.:;?]| (?:is|are|that)\\b)|\\b(?:first|second|third|fourth|fifth|sixth|last) paragraph\\b(?! of (?:an?|art|sec))',
+  '\\b(?:according to|in|of|from) the text(?:[,.:;?]| (?:is|are|that)\\b)|\\bel presente (?:caso|supuesto)|\\b(?:first|second|third|fourth|fifth|sixth|last) paragraph\\b(?! of (?:an?|art|sec))',
   '\\((?:paragraph|lines?|par[áa]grafo|p[áa]rrafo|l[íi]nh?e?as?|l\\.|ℓ\\.|zeile|z\\.) ?\\d+(?:-\\d+)?\\)|\\bno par[áa]grafo \\d+[,.](?! ?d[oa] )',
 );
 

@@ -13,7 +13,7 @@ import { isBareKey, startsWithKey } from './key-lines';
 import { letterOf } from './letter-slips';
 import { findLettered, isNamed, keep, LONGEST_LIST } from './lettered-lists';
 import { findListedKeys } from './listed-keys';
-import { countNamedIn } from './passages';
+import { countNamedIn } from './named-ranges';
 
 const LONGEST_INNER_LIST = 10;
 /** Signs that point at one line, and list nothing. */

@@ -15,7 +15,7 @@ import type { Each } from '../pace';
 import { commonest, countOf, sampleOf } from '../tally';
 import { CHAPTER_WORD, namesAnswer, QUESTION_WORD } from '../words';
 import { isBareKey, startsWithKey } from './key-lines';
-import { countNamedIn } from './passages';
+import { countNamedIn } from './named-ranges';
 import { startsList, startsOptions } from './lists';
 
 /** What speaks for a line. Only the proportions matter, to each other and to the costs of a step. */

@@ -4,12 +4,12 @@ import { CITES_PASSAGE, CITES_TEXT, citesAbove, OPENS_PASSAGE, QUESTIONS_WORD } 
 
 const SOURCE = [
   'passage|te(?:x|ks|s)t[eo](?=s?\\b)|te(?:x|ks)t|cas[eo]|s?cen[aá]rio|escenario|supuesto|situa(?:tion|ção|ción)|',
-  'fragmento?|trecho|brano|fallbeispiel|bacaan|wacana|parça|metin|đoạn (?:văn|trích)|текст|ситуаци[юяи]',
+  'cas(?= \\p{L})|vignette|ситуационная задача|fragmento?|trecho|brano|fallbeispiel|bacaan|wacana|parça|metin|đoạn (?:văn|trích)|текст|ситуаци[юяи]',
 ].join('');
 const NAMES_SOURCE = new RegExp(`(?<!\\p{L})(?:${SOURCE})s?(?!\\p{L})`, 'iu');
 /** `Supuesto práctico B`, or `Case study 2: The mill`. */
 const TITLE = new RegExp(
-  `^(?:${SOURCE})(?: [\\p{L}-]+){0,2} (?:n\\.?º ?)?(?:\\d{1,2}|[IVX]{1,4}|[A-E])(?:$| ?[:.–-])`,
+  `^(?:${SOURCE})(?: [\\p{L}-]+){0,2} (?:(?:n\\.?[º°]|№) ?)?(?:\\d{1,2}|[IVX]{1,4}|[A-E])(?:$| ?[:.–-])`,
   'iu',
 );
 const TO_ANSWER = /answer|refer|respond|r[ée]pond|rispond|contest|antwort|jawab|cevap|trả lời|ответ/i;

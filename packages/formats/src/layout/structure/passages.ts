@@ -1,6 +1,5 @@
 // Finds the text that several questions share: a case, a passage to read, or one set of options.
 import { textOf } from '../entries/entry';
-import { narrowed } from '../lines/alphabets';
 import {
   endsSentence,
   isLoose,
@@ -14,31 +13,16 @@ import {
 import type { FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
 import { countOf } from '../tally';
-import { citesAbove, DIRECTIONS, namesAnswer, NEXT_FEW, QUESTIONS_WORD, SMALL_NUMBERS } from '../words';
+import { citesAbove, DIRECTIONS, namesAnswer } from '../words';
+import { countNamedIn, countRangedIn } from './named-ranges';
 import { citesSource, isDirection, leadsTo, opensPassage } from './passage-cues';
 
-const LONGEST_RANGE = 30;
 /** A longer range only describes the paper. */
 const MOST_SHARING = 20;
 const FEWEST_PICTURED = 3;
 const SHORTEST_PASSAGE = 80;
 const SHORTEST_READING = 600;
 const WORD_OR_TWO = /^\p{L}+(?: \p{L}+)?$/u;
-const RANGE = /(?<![\d.])(\d{1,4})((?:\D{1,12}?\d{1,4}){1,6})(?!\d)/g;
-const BETWEEN_NUMBERS = /^(?:[\s题題.]*(?:[-–—~至到和、,&]{1,2}|\p{L}{1,7})[\s第]*(?:\p{L}{1,8}\.? ?)?\d+)+/u;
-
-/** How many questions a line names, if the first of them is `first`. */
-export function countNamedIn(written: string, first: number | undefined): number | undefined {
-  const text = narrowed(written.length > 400 ? `${written.slice(0, 200)} ${written.slice(-200)}` : written);
-  const few = NEXT_FEW.exec(text)?.[1]?.toLowerCase();
-  if (few) return Number(few) || SMALL_NUMBERS.indexOf(few);
-  if (!QUESTIONS_WORD.test(text) && !/^\W{0,3}[([【]\d+\W{1,3}\d+[)\]】]/.test(text)) return undefined;
-  for (const [, from, rest = ''] of text.matchAll(RANGE)) {
-    const last = Number(/\d+$/.exec(BETWEEN_NUMBERS.exec(rest)?.[0] ?? '')?.[0]);
-    if (Number(from) === first && last > first && last - first < LONGEST_RANGE) return last - first + 1;
-  }
-  return undefined;
-}
 
 /** The lines between a question and the one before that the earlier one has no claim to, with any spare options. */
 function linesAbove(lines: readonly Line[], at: number): Line[] {
@@ -79,6 +63,13 @@ function standsBetweenChoices(lines: readonly Line[], from: number, to: number):
   );
 }
 
+/** A bare range counts only over some text. */
+function countOverText(above: readonly Line[], index: number, first: number | undefined): number | undefined {
+  const line = above[index] as Line;
+  const count = isWrapped(line) || line.form ? undefined : countRangedIn(line.text, first);
+  return count && textOf(above.slice(index)).length > 1.5 * SHORTEST_PASSAGE ? count : undefined;
+}
+
 function passageAbove(
   lines: readonly Line[],
   at: number,
@@ -107,7 +98,8 @@ function passageAbove(
   for (const [index, line] of above.entries()) {
     const count = line.list?.isLikely
       ? undefined
-      : countNamedIn(`${line.text} ${above[index + 1]?.text ?? ''}`, first);
+      : (countNamedIn(`${line.text} ${above[index + 1]?.text ?? ''}`, first) ??
+        countOverText(above, index, first));
     if (!count || (above[index + 1] && countNamedIn(above[index + 1]?.text ?? '', first))) continue;
     let from = index;
     while (from > 0 && isWrapped(above[from] as Line)) from--;
