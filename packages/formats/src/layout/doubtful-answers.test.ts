@@ -124,3 +124,21 @@ it('takes a sentence about the second part of something for no heading', async (
   );
   expect(fifth.question.referenceAnswer).toContain(sentence);
 });
+
+it('takes the page numbers of a list of contents for no answers', async () => {
+  const contents = METALS.map((metal, at) => `${at + 1}. Why is ${metal} used?\t${2 + at}`).join('\n');
+  expect(await summary(`${contents}\n\n${around(plain('gold', 5))}`, 'metals.txt')).toEqual(READ);
+});
+
+it('keeps the options of a task whose key is marked, among written answers', async () => {
+  const questions = await read('metals.md', around('5. Name the noble metal.\na) tin\nb) **gold**\nc) lead'));
+  expect(questions[4].question.options.map(({ text }) => text)).toEqual(['tin', 'gold', 'lead']);
+});
+
+it('puts no task that has lost its number into the answer above', async () => {
+  const write = (metal, number) => `**${number}. Why is ${metal} used?**\n${prose(metal)}`;
+  const questions = await summary(
+    around(`${write('gold', 5)}\n\n**Explain how brass is made.**\nOf copper and zinc.`, write),
+  );
+  expect(questions[4]).toBe(READ[4]);
+});

@@ -14,6 +14,7 @@ import {
   partOf,
 } from '../lines/line';
 import { labelOf, openingOf } from '../lines/openings';
+import { sharedLook } from '../lines/styled';
 import { withoutHeld } from '../lines/writer';
 import { fieldNamed } from '../words';
 import { truthInStem } from './in-stem';
@@ -69,6 +70,10 @@ export function valueOf(line: Line): Line {
   const isBracketed = line.field && /^\([^)]*\)$/.test(line.text) && line.label?.end;
   return partOf(line, (line.field ? line.label : line.opening)?.end ?? 0, isBracketed ? -1 : undefined);
 }
+
+/** One item stands out from the others, as a key does. */
+export const hasOneMarked = (items: readonly Line[]): boolean =>
+  items.filter((item) => sharedLook(valueOf(item))).length === 1;
 
 export const optionOf = (head: Line): Option => ({ label: labelOfItem(head), head, lines: [valueOf(head)] });
 

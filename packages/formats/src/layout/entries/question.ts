@@ -14,7 +14,15 @@ import { BARE } from '../structure/bare-lists';
 import { fieldNamed } from '../words';
 import { optionsInLine, plainOptionsIn } from './plain-options';
 import { choiceIn } from './choice';
-import { choicesOfOptions, type Entry, linesOfOptions, type Option, textOf, valueOf } from './entry';
+import {
+  choicesOfOptions,
+  type Entry,
+  hasOneMarked,
+  linesOfOptions,
+  type Option,
+  textOf,
+  valueOf,
+} from './entry';
 import { takeFloatingPictures } from './figures';
 import { answersEachPart, pickedBy } from './picks';
 import { unlabelledAnswerIn } from './unlabelled-answer';
@@ -79,7 +87,13 @@ function read(entry: Entry, habits: Habits, writer: FieldWriter): Reading {
     const mayBeInStem =
       attempted.problem?.code === 'notAnOption' &&
       entry.lines.some(({ list }) => list?.items[1] && !list.isLikely);
-    if (mayBeInStem || (attempted.problem === NO_ANSWER && habits.listsAreAnswers && !answer)) {
+    if (
+      mayBeInStem ||
+      (attempted.problem === NO_ANSWER &&
+        habits.listsAreAnswers &&
+        !answer &&
+        !hasOneMarked(options.map(({ head }) => head)))
+    ) {
       const items = linesOfOptions(options).map((line) =>
         mayBeInStem && line.list?.isLikely ? { ...line, list: undefined } : line,
       );

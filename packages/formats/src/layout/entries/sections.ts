@@ -11,6 +11,7 @@ const SHORTEST_PROSE = 20;
 /** A shorter count is that of one case's questions. */
 const LONGEST_GROUP = 4;
 const FEWEST_LISTED = 3;
+const PAGE_NUMBER = /\t\d{1,4}$/;
 
 /** The headings that every question lies under are the file's title, and make no folder. */
 export function dropSharedHeadings(entries: readonly Entry[]): void {
@@ -66,7 +67,7 @@ export function withoutContents(entries: Entry[]): Entry[] {
     options.length === 0 && lines.every((line, at) => at === 0 || isWrapped(line));
   if (countOf(entries, isBare) < FEWEST_LISTED) return entries;
   const titleOf = ({ stem }: Entry) =>
-    foldAnswer(paragraphsOf(stem.slice(0, 3))[0]?.text.slice(0, 200) ?? '');
+    foldAnswer(paragraphsOf(stem.slice(0, 3))[0]?.text.slice(0, 200).replace(PAGE_NUMBER, '') ?? '');
   const answered = new Map(entries.filter((entry) => !isBare(entry)).map((entry) => [titleOf(entry), entry]));
   const listed = new Set<Entry>();
   for (const [at, entry] of entries.entries()) {

@@ -2,6 +2,7 @@
 // Among questions with written answers, what lies between two of them is given back to the first.
 import { asksAnywhere } from '../asking';
 import { TASK_WORD } from '../asking-words';
+import { hasOneMarked } from '../entries/entry';
 import {
   endsInQuestion,
   givesAnswer,
@@ -22,7 +23,10 @@ import { styledCountIn } from './styled-count';
 
 /** How many questions on either side show what kind the file has at a place. */
 const NEIGHBOURS = 5;
+/** Shares of a file's questions. */
 const RARE = 0.2;
+const NEARLY_ALL = 0.8;
+/** How many of those must have prose under them. */
 const WRITTEN = { fewest: 3, share: 0.4 };
 /** In letters. */
 const SHORTEST_PROSE = 40;
@@ -105,7 +109,11 @@ function takeBackStarts(stretch: Stretch): void {
   for (const [at, line] of own.entries()) {
     if (line.role === 'passage' && wasPassage) line.role = 'text';
     if (!isStart(line)) continue;
-    const [isAsking, isAlike] = [endsInQuestion(paragraphAt(own, at)), typeOf(line) === typeOf(start)];
+    const text = paragraphAt(own, at);
+    const [isAsking, isAlike] = [
+      endsInQuestion(text) || TASK_WORD.test(text),
+      typeOf(line) === typeOf(start),
+    ];
     const isOwn = isCounted(stretch)
       ? !(isAsking && isAlike)
       : numberOf(line) && !isSkipped(line) && !isAsking && !isAlike && !hasChoices;
@@ -160,6 +168,8 @@ function takeBackLists({ start, body }: Stretch): void {
     .slice(from, lines.indexOf(items.at(-1) ?? start))
     .some((line) => line.list !== items[0]?.list && !isWrapped(line));
   const isTask = TASK_WORD.test(top?.text.slice(start.text.length - restOf(start).length) ?? '');
+  const isKeyed = !hasBodies && hasOneMarked(items);
+  if (isKeyed && !(isUnderAnswer && asksAnywhere(top?.text ?? ''))) return;
   if (items.some(isBox) && !(isUnderAnswer && above.length > LONGEST_CASE)) return;
   const areParts = countOf(items, (item) => asksAnywhere(restOf(item))) >= items.length / 2;
   const comesAgain =
@@ -182,7 +192,7 @@ function takeBackRareLabel({ start, body }: Stretch): void {
 }
 
 export async function keepAnswersWhole(lines: readonly Line[], each: Each): Promise<void> {
-  if (countOf(lines, startsOptions) > 0.8 * countOf(lines, isStart)) return;
+  if (countOf(lines, startsOptions) > NEARLY_ALL * countOf(lines, isStart)) return;
   if (countOf(lines, ({ field }) => field === 'question') < RARE * countOf(lines, isStart))
     await eachWritten(lines, isStart, each, takeBackRareLabel);
   const styled = await styledCountIn(lines, each);
