@@ -28,6 +28,13 @@ it.each([
   expect(writer.spans.map(({ text }) => text)).toEqual([word]);
 });
 
+it('takes a glyph for one letter, where Word names it twice', () => {
+  const writer = new SpanWriter();
+  writer.glyph('𝑥𝑥', 0, 5, 100, ROMAN);
+  writer.glyph('𝑥', 5, 10, 100, ROMAN);
+  expect(writer.spans.map(({ text }) => text)).toEqual(['𝑥𝑥']);
+});
+
 it('ends a span where the bar of a root ends', () => {
   const writer = new SpanWriter();
   writer.stop = { right: 10, top: 91, bottom: 91 };

@@ -25,6 +25,7 @@ const ACCENTS = new Map(
 const TAILS: Record<string, string | undefined> = { '¸': '\u0327', '˛': '\u0328', ',': '\u0326' };
 /** Ligatures, and the forms of Arabic letters. */
 const PRESENTATION_FORM = /[\ufb00-\ufdff\ufe70-\ufefc]/;
+const DOUBLED_LETTER = /^([\u{1d400}-\u{1d7ff}])\1$/u;
 /** Arabic and Hebrew write these above or below a letter. */
 const VOWEL = /^ ?[\u05b0-\u05c7\u064b-\u065f\u0670]+$/;
 
@@ -51,6 +52,8 @@ export class SpanWriter {
 
   glyph(unicode: string, left: number, right: number, baseline: number, look: SpanLook): void {
     let text = PRESENTATION_FORM.test(unicode) ? unicode.normalize('NFKC') : unicode;
+    // Word names each letter of an equation twice over.
+    if (text.length === 4) text = text.replace(DOUBLED_LETTER, '$1');
     // TeX has the arrow of a vector at the code of the tilde.
     if (text === '~' && /cmmi/i.test(look.font)) text = '\u20d7';
     if (!text.trim()) {

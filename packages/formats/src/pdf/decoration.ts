@@ -1,7 +1,8 @@
 // Tells logos in the margins, watermarks and the frames of slides from figures, by how often they come back.
 import type { Box } from '../blocks';
 import { hasIconSize } from '../icons';
-import { areaOf, heightOf, middleX, middleY, widthOf } from './boxes';
+import { groupsOf, sampleOf, shareOf } from '../layout/tally';
+import { areaOf, boundsOf, clustersOf, heightOf, middleX, middleY, widthOf } from './boxes';
 import type { Graphic, PageContent, Span } from './page-content';
 
 /** The share of a page's height, at the top and at the bottom, where a logo stands. */
@@ -10,6 +11,7 @@ const MARGIN = 0.14;
 const LARGEST_TEXT = 0.035;
 /** Of what may also stand among the text. */
 const FEWEST_USES = 8;
+const SAMPLED_PAGES = 10;
 
 /** `box` is in shares of the page. */
 export const isInMargin = ({ top, bottom }: Box): boolean => bottom < MARGIN || top > 1 - MARGIN;
@@ -44,6 +46,24 @@ function keyOfText({ text, size, left, baseline }: Span, { width, height }: Page
     : undefined;
 }
 
+const placeOf = ({ left, top, right, bottom }: Box) => [left, top, right, bottom].map(Math.round).join();
+
+/** The places of a picture, perhaps in strips, that lies under the text at the same place on most pages. */
+function placesOfWatermarks(pages: PageContent[]): Set<string> {
+  const pictures = pages.flatMap(({ graphics }) => graphics.filter(({ kind }) => kind === 'image'));
+  const repeated = [...groupsOf(pictures, placeOf).values()].flatMap((copies) =>
+    copies.length > Math.max(1, pages.length / 2) ? copies.slice(0, 1) : [],
+  );
+  const sample = sampleOf(pages, SAMPLED_PAGES);
+  const liesUnderText = (strips: Box[]) => {
+    const { left, top, right, bottom } = boundsOf(strips);
+    const isOver = (span: Span) =>
+      span.right > left && span.left < right && span.baseline - span.size > top && span.baseline < bottom;
+    return shareOf(sample, ({ spans }) => spans.some(isOver)) > 0.5;
+  };
+  return new Set(clustersOf(repeated, 1).filter(liesUnderText).flat().map(placeOf));
+}
+
 /** Gives a page without its decoration. An image that is used but once or twice loses its `source`. */
 export function decorationRemover(pages: PageContent[]): (page: PageContent) => PageContent {
   const counts = new Map<string | undefined, number>();
@@ -57,11 +77,13 @@ export function decorationRemover(pages: PageContent[]): (page: PageContent) => 
   const usesOf = (key: string | undefined) => counts.get(key) ?? 0;
   const isRegular = (key = '') =>
     usesOf(key) > (/^(?:number|shape)/.test(key) ? FEWEST_USES : Math.max(1, pages.length / 3));
+  const watermarks = placesOfWatermarks(pages);
   return (page) => ({
     ...page,
     spans: page.spans.filter((span) => usesOf(keyOfText(span, page)) <= Math.max(1, 0.8 * pages.length)),
     graphics: page.graphics
       .filter((graphic) => !isRegular(keyOf(graphic, page)))
+      .filter((graphic) => graphic.kind !== 'image' || !watermarks.has(placeOf(graphic)))
       .map((graphic) => (usesOf(graphic.source) > 2 ? graphic : { ...graphic, source: undefined })),
   });
 }

@@ -1,7 +1,7 @@
 // Equations on pages, which are converted, cut out or lost.
 import { describe, expect, it } from 'vitest';
 
-import { drawn, questionsOn, text } from '../../testing/printed-pages';
+import { drawn, questionsOn, readPages, text } from '../../testing/printed-pages';
 import { HELD, OPTIONS, PLANETS } from '../../testing/printed-questions';
 import { unnamedGlyph } from './page-content';
 
@@ -43,6 +43,22 @@ describe('a page', () => {
     it('holds a question where one is squeezed between two words', async () => {
       expect(await asked(sign(96))).toEqual([HELD]);
     });
+  });
+
+  it('has a fraction of words, but none in an underlined option over the next', async () => {
+    const runsOn = async (...page) => (await readPages(page)).blocks.flatMap(({ runs }) => runs);
+    const stack = (over, under) => [
+      text(100, 100, over),
+      drawn('rule', 100, 103, 140, 103),
+      text(100, 114, under),
+    ];
+    expect(await runsOn(text(55, 106, 'Speed ='), ...stack('distance', 'duration'))).toContainEqual(
+      expect.objectContaining({ kind: 'formula' }),
+    );
+    expect(await runsOn(...stack('A. Venus', 'B. Earth'))).toMatchObject([
+      { text: 'A. Venus', underline: true },
+      { text: 'B. Earth' },
+    ]);
   });
 
   it('has a matrix on lines of its own, which becomes a picture', async () => {

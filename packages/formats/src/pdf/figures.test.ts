@@ -16,6 +16,26 @@ describe('what is drawn', () => {
     expect(await runsWith([drawn('image', 60, 300, 260, 500)])).toEqual(['text', 'image']);
   });
 
+  it('is left out where it lies under the text of every page, though in strips', async () => {
+    const strips = [80, 85, 105, 110].map((top, at, tops) =>
+      drawn('image', 300, top, 390, tops[at + 1] ?? 170),
+    );
+    expect(await runsWith(strips)).toEqual(['text']);
+  });
+
+  it('is no figure as the frames around words of code, which touch from line to line', async () => {
+    const frames = [0, 1, 2, 3].map((at) =>
+      drawn('curve', 190 + 8 * at, 190 + 13 * at, 215 + 8 * at, 204 + 13 * at),
+    );
+    const { blocks } = await readPages([text(60, 200, Array(4).fill(SENTENCE).join('\n')), frames]);
+    expect(blocks.flatMap(({ runs }) => runs)).toMatchObject(Array(4).fill({ text: SENTENCE }));
+  });
+
+  it('takes no line with it that only runs across it', async () => {
+    const { blocks } = await readPages([text(60, 205, SENTENCE), drawn('image', 170, 190, 265, 400)]);
+    expect(blocks.flatMap(({ runs }) => runs)).toContainEqual(expect.objectContaining({ text: SENTENCE }));
+  });
+
   it('is no figure as a ruled frame that is mostly empty', async () => {
     const bars = [80, 200, 400, 600].map((top) => drawn('rule', 50, top, 550, top + 1));
     expect(await runsWith([...bars, drawn('rule', 50, 80, 51, 600)])).toEqual(['text']);

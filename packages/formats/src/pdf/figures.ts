@@ -49,6 +49,17 @@ const isHighlight = (fill: Graphic, phrases: Phrase[]) =>
       overlapX(phrase, fill) > 0.7 * widthOf(fill),
   );
 
+/** Such as the frame around a word of code. */
+const isInSentence = (curve: Graphic, phrases: Phrase[]) =>
+  curve.kind === 'curve' &&
+  phrases.some(
+    (phrase) =>
+      isSentence(phrase) &&
+      overlapY(phrase, curve) > heightOf(curve) - phrase.size &&
+      isNear(phrase, curve, phrase.size / 2) &&
+      overlapX(phrase, curve) > widthOf(curve) - phrase.size,
+  );
+
 /** Bands of one width, or cells of one row, lie behind lines of text. */
 function isShading(parts: Graphic[], box: Box, phrases: Phrase[]): boolean {
   if (parts.some(({ kind }) => kind !== 'fill')) return false;
@@ -145,7 +156,11 @@ export function findFigures(graphics: Graphic[], phrases: Phrase[], turned: Box[
   const parts = graphics.filter(
     (graphic) =>
       graphic.kind === 'rule' ||
-      !(isHighlight(graphic, phrases) || (widthOf(graphic) >= 100 && liesBehindText(graphic, phrases))),
+      !(
+        isHighlight(graphic, phrases) ||
+        isInSentence(graphic, phrases) ||
+        (widthOf(graphic) >= 100 && liesBehindText(graphic, phrases))
+      ),
   );
   const figures = clustersOf(parts, STROKE_GAP).flatMap((cluster) => {
     const pictures = cluster.filter(({ kind }) => kind === 'image');

@@ -4,7 +4,7 @@ import { texOfText } from '../formulas/tex';
 import { boundsOf, isNear, middleX, middleY, overlapX, widthOf } from './boxes';
 import { LOST_EQUATION, runsOfLine } from './line-runs';
 import type { Graphic } from './page-content';
-import { type Piece, WORD, wordsOf } from './pieces';
+import { type Piece, STARTS_WITH_LABEL, WORD, wordsOf } from './pieces';
 
 /** Nothing, if any of it is lost. */
 function texOf(pieces: Piece[]): string | undefined {
@@ -98,6 +98,11 @@ export function formulaAt(
   const fills = widthOf(boundsOf([...over, ...under])) > widthOf(bar) - 1.5 * size;
   if (!isCentred(over) || !isCentred(under) || !isClear || !fills) return undefined;
   if ([over, under].some((side) => isOfLine(side, bar, near, graphics))) return undefined;
+  // Words over words are an underlined line and the next, unless they are level with what they are part of.
+  const isLevel = (piece: Piece) =>
+    overlapX(piece, bar) < 1 && Math.abs(middleY(piece) - y) < 0.3 * piece.size;
+  const isText = over.map(wordsOf).some((text) => WORD.test(text) || STARTS_WITH_LABEL.test(text));
+  if (isText && !near.some(isLevel)) return undefined;
   const top = texOf(over);
   return formula([...over, ...under], top && bottom && `\\frac{${top}}{${bottom}}`, {
     size,

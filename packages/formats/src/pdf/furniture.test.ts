@@ -72,6 +72,20 @@ describe('a page', () => {
     expect(await questionsOn(...pages)).toEqual(Array(3).fill('Largest? = Jupiter'));
   });
 
+  it('has a foot that its columns cut in two', async () => {
+    const column = (left, number) => text(left, 722, `${number}. Which is the largest?\n${OPTIONS}`);
+    const page = [
+      column(60, 1),
+      column(330, 2),
+      text(60, 775, 'Planets and moons'),
+      text(480, 775, 'Page 1 of 1'),
+    ];
+    expect(await questionsOn(page)).toEqual(Array(2).fill(`Which is the largest? ${PLANETS}`));
+    expect(
+      (await readBlocks(await readPages(page))).lines.filter(({ role }) => role === 'ignored'),
+    ).toHaveLength(2);
+  });
+
   it('has a head with other words than the last, and the next number', async () => {
     const pages = ['Stars', 'Planets', 'Moons'].map((topic, at) => [
       text(60, 70, `${topic} | ${at + 11}`),

@@ -31,6 +31,11 @@ describe('glyphs', () => {
     expect(await asked('सबसे बड़ा ग्रह कौन सा है?')).toEqual([`सबसे बड़ा ग्रह कौन सा है? ${PLANETS}`]);
   });
 
+  it('that the font lacks hold their question, unless they stand after its words', async () => {
+    expect(await asked('Which weighs 10\uffff³ suns?')).toEqual([HELD]);
+    expect(await asked('Which is largest? \uffff')).toEqual([`Which is largest? ${PLANETS}`]);
+  });
+
   it('that cannot be read are a bullet at the start of a line', async () => {
     const page = text(60, 100, `1. Name a planet.\nAnswer:\n${unnamedGlyph(7)} Jupiter`);
     expect(await questionsOn(page)).toEqual([expect.stringMatching(/= (?:• )?Jupiter$/)]);

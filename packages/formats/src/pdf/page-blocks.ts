@@ -1,6 +1,6 @@
 // Turns what is printed on one page into blocks in reading order.
 import type { Block, Box } from '../blocks';
-import { areaOf, heightOf, holdsMiddleOf, intersection, WHOLE } from './boxes';
+import { areaOf, heightOf, holdsMiddleOf, intersection, WHOLE, widthOf } from './boxes';
 import { columnsOf } from './columns';
 import { isInMargin } from './decoration';
 import { findIcons } from './drawn-icons';
@@ -109,7 +109,12 @@ export function blocksOfPage(content: PageContent, page: number, pictureOf: (box
   const isNoIcon = (graphic: Graphic) => !parts.has(graphic);
   const figures = findFigures(drawn.filter(isNoIcon), phrases, turned);
   const isOutsideFigures = (box: Box) =>
-    !figures.some((figure) => holdsMiddleOf(figure, box) && areaOf(box) < 1.5 * areaOf(figure));
+    !figures.some(
+      (figure) =>
+        holdsMiddleOf(figure, box) &&
+        areaOf(box) < 1.5 * areaOf(figure) &&
+        widthOf(box) < 1.5 * widthOf(figure),
+    );
 
   let pieces = withMarks(text.filter(isOutsideFigures), graphics.filter(isNoIcon).filter(isOutsideFigures));
   pieces = withEquationsCutOut(pieces, pictureOf);

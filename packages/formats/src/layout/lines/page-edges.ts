@@ -174,6 +174,14 @@ async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void
   });
 }
 
+/** Columns cut a head or foot in two, of which one part may be known. */
+function ignoreOtherParts(lines: readonly Line[]): void {
+  const placeOf = (line: Line) => `${line.page} ${Math.round(200 * topOf(line))} ${line.fontSize}`;
+  const atRim = lines.filter((line) => depthOf(line) < RIM);
+  const known = new Set(atRim.filter(isIgnored).map(placeOf));
+  for (const line of atRim) if (known.has(placeOf(line)) && !isPartOfQuestion(line)) line.role = 'ignored';
+}
+
 export async function findOnPages(lines: readonly Line[], each: Each): Promise<void> {
   await each(lines, (line) => {
     if (depthOf(line) < RIM && FROM_BROWSER.test(line.text)) line.role = 'ignored';
@@ -181,4 +189,5 @@ export async function findOnPages(lines: readonly Line[], each: Each): Promise<v
   await ignoreRepeated(lines, each);
   ignoreChapterHeads(lines);
   await ignoreOutermost(lines, each);
+  ignoreOtherParts(lines);
 }
