@@ -31,9 +31,9 @@ describe('glyphs', () => {
     expect(await asked('सबसे बड़ा ग्रह कौन सा है?')).toEqual([`सबसे बड़ा ग्रह कौन सा है? ${PLANETS}`]);
   });
 
-  it('that the font lacks hold their question, unless they stand after its words', async () => {
+  it('that the font lacks hold their question, unless they stand apart from its words', async () => {
     expect(await asked('Which weighs 10\uffff³ suns?')).toEqual([HELD]);
-    expect(await asked('Which is largest? \uffff')).toEqual([`Which is largest? ${PLANETS}`]);
+    expect(await asked('Which \uffff is largest? \uffff')).toEqual([`Which is largest? ${PLANETS}`]);
   });
 
   it('that cannot be read are a bullet at the start of a line', async () => {

@@ -7,8 +7,8 @@ import { type Span, unnamedGlyph } from './page-content';
 export const UNREAD = '\ufffd';
 /** Glyphs that the file does not name, and the parts that tall brackets are built from. */
 const UNREADABLE = /[\x7f-\x9f\u239b-\u23b3\ue000-\uf8ff\uffff]+/g;
-/** XeTeX leaves a blank for a sign that its font lacks. After the words of a line, that was a tick or an emoji. */
-const LAST_BLANK = /(?:^| )\uffff+$/;
+/** XeTeX leaves a blank for a sign that its font lacks. Apart from any word, that was a tick or an emoji. */
+const LONE_BLANK = /(?:^| )\uffff{1,2}(?= |$)/g;
 /** These hold only signs that span several lines. */
 const TALL_SIGNS = /cmex|mathex|txex/i;
 /** It has no letters. */
@@ -51,7 +51,7 @@ export function contentOf({ text, font, bold, italic, color }: Span): Run {
     return { kind: 'text', text: tick ? fromSymbolFont(named, tick) : '•', color };
   }
   const readable = named
-    .replace(LAST_BLANK, '')
+    .replace(LONE_BLANK, '')
     .replace(UNREADABLE, UNREAD)
     .replace(MATH_LETTERS, (letter) => letter.normalize('NFKC'));
   return { kind: 'text', text: readable, bold, italic, color, code: isMonospaced(font) || undefined };
