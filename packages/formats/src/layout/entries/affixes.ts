@@ -9,7 +9,8 @@ const FEWEST_QUESTIONS = 5;
 const LONGEST = 32;
 /** Before a space or a sign that follows a word, and before the last few characters of Chinese. */
 const ENDING_START = /(?<=\S)(?=\s)|(?<=[\p{L}\d])(?=[^\p{L}\d\s])|(?<=.)(?=[\u3400-\u9fff]{2,4}$)/gu;
-const BEGINNING = /^(?:[!#@*+=>~^|&]{1,4}(?![\\{])|\p{Extended_Pictographic}\ufe0f?|\p{Lu}\s)/u;
+const BEGINNING =
+  /^(?:[!#@*+=>~^|&]{1,4}(?![\\{])|[([{][+!?-][)\]}]|\p{Extended_Pictographic}\ufe0f?|\p{Lu}\s)/u;
 /** Endings that options have of their own accord. */
 const PUNCTUATION = /^(?! [\p{S}\p{C}]$)[^\p{L}\d!#@*+=<~^|&-]+$/u;
 const END_OF_BRACKET = /^[^(（]*\p{L}[)）]/u;

@@ -12,6 +12,8 @@ const BOX =
   /^(?:(?:[-+*•]|\d{1,2}[.)])\s+)?(?:\[(?:([ xX✓✔*+]?)|[-–])\](?!\()|\(\s{0,4}(?:([xX*•])\s{0,4})?\)(?=\s*[^\s\d。，.,)）\u3400-\u9fff])|[☐□❑]|([☑☒⊠]))\ufe0f?\s*/;
 const BULLET =
   /^(?:([-+*–—])(?: +|\t|(?=[^\s\d*+>.-]))|([-=]>|[•▪▫●○◦◯◉◎⚫⬤⦁∙·‣■◆◇❖►▶▸➢➣➤✓✔√✅❌✗✘→⇒➡^=~@!?#]|👉|[❓🔸🔹🔘📌📝⚪🔵])\ufe0f?\s*)/u;
+/** These are no bullets, and open a line only before an option's letter. */
+const RARE_MARK = /^([$>%&]{1,2}|[([{][+!*-][)\]}]|[xX](?= )) ?/;
 const PLAIN_BULLET = /^[-–—•▪▫◦⦁∙·‣◆◇❖►▶▸➢➣➤🔸🔹🔘📌📝⚪]$/u;
 const EMOJI = /^[\u2600-\u27bf\u{1f300}-\u{1faff}]\ufe0f? /u;
 const LETTER = new RegExp(
@@ -42,6 +44,9 @@ export function openingOf(text: string): Opening | undefined {
   const [emoji] = EMOJI.exec(head) ?? [];
   const decorated = emoji ? numberAt(head, emoji.length) : undefined;
   if (decorated?.doubtful === false) return decorated;
+  const [before = '', rare] = RARE_MARK.exec(head) ?? [];
+  const marked = rare ? letterAt(head, before.length, rare) : undefined;
+  if (marked && !marked.doubtful) return marked;
   const [bullet = '', typed, shaped] = BULLET.exec(head) ?? [];
   const sign = typed ?? shaped;
   if (!sign || /^#\d/.test(head)) {

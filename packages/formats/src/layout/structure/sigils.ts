@@ -12,7 +12,7 @@ const FRAME = /^([=*~#-])\1{2,80} (?=.* \1{3,80}$)/;
 const MIRRORED = /^([!#@%$&])([!#@%$&+-]) .* \2\1$/;
 const FEWEST_TURNS = 6;
 const TURN = /^(\p{L}) ?[:：]\s*/u;
-const FLAG = /^[01](?=[ \t;|]+\S)/;
+const FLAG = /^[01](?::(?= )|(?=[ \t;|]+\S))/;
 
 function open(line: Line, end: number, sign: string): void {
   const spaces = line.text.length - end - line.text.slice(end).trimStart().length;
@@ -47,7 +47,7 @@ async function readFlags(lines: readonly Line[], each: Each): Promise<void> {
   await each(lines, (line) => {
     const flag = flagOf(line);
     if (flag !== undefined)
-      open(line, FLAG.test(line.text) ? 1 : (line.label?.end ?? 0), flag ? TICKED : UNTICKED);
+      open(line, FLAG.exec(line.text)?.[0].length ?? line.label?.end ?? 0, flag ? TICKED : UNTICKED);
   });
 }
 
