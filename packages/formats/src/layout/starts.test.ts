@@ -182,6 +182,20 @@ describe('a key after the questions', () => {
     expect(await readText(`${paper(ASKED)}\n\nAnswer key\n\n${key}`)).toEqual(each(READ));
   });
 
+  it('is read from a table with several columns, of which one has words', async () => {
+    const asked = paper((metal, number) =>
+      number > 8 ? `${number}. Why is ${metal} used?` : ASKED(metal, number),
+    );
+    const rows = [1, 2, 3, 4].map(
+      (number) => `${number}\tB\t${number + 4}\tB\t${number + 8}\tIt shines ${number} years`,
+    );
+    expect(await readText(`${asked}\n\nAnswers\n${rows.join('\n')}`)).toEqual(
+      each((metal, number) =>
+        number > 8 ? `Why is ${metal} used? = It shines ${number - 8} years` : READ(metal, number),
+      ),
+    );
+  });
+
   it('is paired by its wording where it has a part more than the paper', async () => {
     const key = (use: string) =>
       paper((metal, number) => `${number}. Which ${use} is ${metal}?\nAnswer: ${metal}`);

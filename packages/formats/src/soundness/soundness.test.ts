@@ -51,6 +51,7 @@ it.each([
   ],
   ['noOptions', guessed(open('Which is red?', '• Mars *\n• Venus')), asked()],
   ['noOptions', open('Which are red?', 'All of the above')],
+  ['numberedBlanks', blank('Salt holds ___.', '【4】')],
   ['numberedBlanks', blank('Salt holds ___.', '(1) sodium')],
   ['answerInQuestion', choice('Which is red? Answer: A')],
   ['answerInQuestion', choice('哪个是红色的？', ['火星', '金星 正确答案：A'])],

@@ -3,6 +3,7 @@ import { kindNamed } from '../../answers';
 import { narrowed } from '../lines/alphabets';
 import { asks, type KeyItem, type Line, nearest, numberOf, type NumberOpening, restOf } from '../lines/line';
 import type { Each } from '../pace';
+import { shareOf } from '../tally';
 import { fieldNamed, KEY_WORD, WITHDRAWN } from '../words';
 
 const LONGEST_LINE = 5_000;
@@ -94,6 +95,17 @@ function gridIn(upper: string, lower: string, takesDigits: boolean): KeyItem[] |
   )
     return undefined;
   return numbers.map((number, at) => ({ number, answer: answers[at] ?? '' }));
+}
+
+/** The row of a table in which numbers and answers take turns. Some of the answers may be words. */
+function cellPairsIn(text: string): KeyItem[] | undefined {
+  const cells = text.split('\t');
+  if (cells.length < 6 || cells.length % 2) return undefined;
+  const items = cells.flatMap((answer, at) => (at % 2 ? { number: Number(cells[at - 1]), answer } : []));
+  const countUp = items.every(
+    ({ number }, at) => Number.isInteger(number) && number > (items[at - 1]?.number ?? 0),
+  );
+  return countUp && shareOf(items, ({ answer }) => isBareKey(answer)) >= 0.5 ? items : undefined;
 }
 
 /** Each line is the next number with its answer and nothing else, as a key is that has no heading. */
@@ -188,6 +200,7 @@ export async function findKeyLines(lines: Line[], isKey: boolean, each: Each): P
         manyWait && (countsOn(next, FEWEST_BESIDE_SLIP, false) || countsOn(next, MOST_OPTIONS + 1, true));
       const keys =
         grid ??
+        cellPairsIn(listed) ??
         keysIn(listed, isInKey) ??
         (isInKey || words?.length === waiting.numbers ? words : undefined) ??
         [];
