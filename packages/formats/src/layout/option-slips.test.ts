@@ -73,3 +73,8 @@ it('keeps the end of a last option that stands after an empty line', async () =>
   expect(
     await lastOf('a) oak\nb) ash\nc) elm\nd) an alloy that is made of copper and of\n\nzinc\nAnswer: d'),
   ).toEqual([expect.stringMatching(/and of\s+zinc\]$/)]));
+
+it('takes an abbreviation in brackets for no key', async () =>
+  expect(await readText('1. 预算（BAC）是什么？\nA. 钱\nB. 人\nC. 地\nD. 树\n答案：A')).toEqual([
+    '预算（BAC）是什么？ [*钱 / 人 / 地 / 树]',
+  ]));

@@ -188,8 +188,8 @@ export const FIGURE_NAME =
   /(?:\b(?:fig(?:ures?|ura|\.)?|abb(?:ildung|\.)|diagram|hình|şekil|gambar)|рис(?:ун(?:ок|ке)|\.)|[图圖図]|그림) ?([A-Z]{0,2}\d{0,2}[-‑–]?\d{1,3}(?:[-.]\d{1,3})?)(?![\d])/gi;
 /** In a stem that cannot be answered without a figure. */
 export const CITES_FIGURE = within(
-  '\\b(?:figure|diagram|picture|image|graph|exhibit|photograph) (?:below|above|shown|shows)\\b',
-  '\\b(?:in|to|see) the (?:following |given |above )?(?:figure|exhibit)\\b(?! of)|\\bfollowing (?:figure|diagram|picture)\\b',
+  '\\b(?<!which )(?:figure|diagram|picture|image|graph|exhibit|photograph) (?:below|above|shown|shows)\\b',
+  '\\b(?:in|to|see) the (?:following |given |above )?(?:figure|exhibit)\\b(?! of)|\\b(?<!which of the )following (?:figure|diagram|picture)\\b',
   '\\bfigura (?:abaixo|acima|a seguir|siguiente|adjunta)|на рисунке|hình (?:vẽ|bên|dưới)|如[下右左上]?[图圖]|附[图圖]|[下右左][图圖](?![书書])|그림과 같',
 );
 

@@ -104,6 +104,7 @@ it.each([
     open('Which vitamin prevents scurvy?', 'C'),
     [open('Unit of life?', 'Cell'), open('Makes ATP?', 'Mitochondrion')],
   ],
+  ['a question about kinds of diagram', choice('Which diagram shows shares best?')],
   ['code that prints an answer', choice('What does it print?\n```\nAnswer: A\n```')],
   ['options that name others', choice('Which are red?', ['Mars', 'Venus', 'Both A and B'])],
   ['a case that is an option', choice('This case ended separate schools.', ['Brown', 'Plessy'])],

@@ -42,8 +42,11 @@ export function keyInBrackets(stem: Styled): InStem | undefined {
   const [first] = matches;
   if (!first || matches.length > 8 || (matches.length > 1 && !/[\u3400-\u9fff]/.test(text))) return undefined;
   const end = first.index + first[0].length;
+  const letters = first[0].match(/[A-H]/g) ?? [];
   const isPlain =
     matches.length === 1 &&
+    // An abbreviation such as `(BAC)` has its letters in no order.
+    letters.every((letter, at) => letter > (letters[at - 1] ?? '')) &&
     (stem.text.charAt(first.index) === '（' ||
       /^(?:[.。]?$|。|,?[\u3400-\u9fff])/.test(text.slice(end, end + 2)));
   const emptied = matches.reduceRight((done, { index, 0: written, 2: underlined }) => {
