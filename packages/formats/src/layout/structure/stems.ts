@@ -23,6 +23,8 @@ const EXPLAINS = /\b(?:correct|answers?|because)\b|答案|正确/i;
 const CLEARLY = 3;
 const LONGEST_TITLE = 70;
 const FEWEST_EXPLAINED = 0.15;
+/** Above so many paragraphs that lead up to a stem, the rest is taken to do so too. */
+const MOST_WEIGHED = 20;
 const SAMPLE_SIZE = 60;
 
 export interface Surroundings {
@@ -127,7 +129,8 @@ export function stemIn(prose: readonly Line[], { above, below, expectsExplanatio
 
   let start = paragraphTop(last);
   if (isTaken(start)) start = Math.max(last, Math.min(1, pieces.length - 1));
-  while (start > 0) {
+  for (let step = 0; start > 0; step++) {
+    if (step === MOST_WEIGHED) return linesIn(pieces.slice(isTaken(0) ? 1 : 0));
     const { isExhibit, lines } = pieces[start - 1] as Piece;
     const lead = textOf(pieces[start - 2]?.lines ?? []);
     const isIntroduced =
@@ -141,15 +144,12 @@ export function stemIn(prose: readonly Line[], { above, below, expectsExplanatio
     const isAnnounced = isIntroduced
       ? above.some(({ role }) => role === 'option') && !pieces.slice(start).some((piece) => piece.isExhibit)
       : /[:：]$/.test(text) || (endsInQuestion(text) && !stem.some((line) => asks(line.text)));
-    const isTitle =
-      !isExhibit &&
-      !endsSentence(text) &&
-      (isBold(lines)
-        ? !isBold(stem)
-        : !pieces[start]?.isExhibit && (hasGaps || (!closing && text.length < LONGEST_TITLE)));
+    const standsApart = !pieces[start]?.isExhibit && (hasGaps || (!closing && text.length < LONGEST_TITLE));
+    const isTitle = !isExhibit && !endsSentence(text) && (isBold(lines) ? !isBold(stem) : standsApart);
     if (isTaken(from) || isTitle || lines[0]?.margin.includes('>')) break;
-    const leaning = leaningOf(text, above, [...stem, ...below]);
-    if (leaning >= (!expectsExplanation ? CLEARLY : isAnnounced ? 1 : 1 - CLEARLY)) break;
+    // What leans neither way follows the file's habit, unless it announces what is below it.
+    const mostLeaning = !expectsExplanation ? CLEARLY - 1 : isAnnounced ? 0 : -CLEARLY;
+    if (leaningOf(text, above, [...stem, ...below]) > mostLeaning) break;
     start = from;
   }
   return linesIn(pieces.slice(start));
