@@ -30,7 +30,7 @@ const isLeftOf = (gutter: number, phrase: Phrase) =>
 
 /** Marks or answers in a margin belong to the lines that they are level with. */
 const isMargin = (side: Phrase[], other: Phrase[]) =>
-  !side.some((phrase) => widthOf(phrase) > 5 * phrase.size) &&
+  !side.some((phrase) => widthOf(phrase) > 6 * phrase.size) &&
   (side.length < 3 ||
     (shareThat(side, ({ text }) => NUMBERED_KEY.test(text)) < 0.8 &&
       shareThat(
@@ -129,6 +129,14 @@ function inOrder(first: Phrase[], second: Phrase[]): Band {
   );
 }
 
+/** The last lines of the first column that lie below the second and were painted after it, as a key under its options. */
+function underBoth(first: Phrase[], second: Phrase[]): Phrase[] {
+  const { bottom } = boundsOf(second);
+  const last = second.reduce((latest, { size, order }) => (size > 0 ? Math.max(latest, order) : latest), 0);
+  const from = first.findIndex(({ top, size, order }) => size > 0 && top > bottom - size / 2 && order > last);
+  return from > 0 ? first.slice(from) : [];
+}
+
 /** `phrases` run from the top down. */
 function bandsAt(phrases: Phrase[], gutter: number): { bands: Band[]; score: number } {
   const bands: Band[] = [];
@@ -141,9 +149,10 @@ function bandsAt(phrases: Phrase[], gutter: number): { bands: Band[]; score: num
       const columns = [true, false].map((side) => open.filter((phrase) => isLeftOf(gutter, phrase) === side));
       const isRightToLeft = shareThat(open, ({ text }) => RIGHT_TO_LEFT.test(text)) > 0.5;
       const [first = [], second = []] = isRightToLeft ? columns.reverse() : columns;
-      bands.push([plain], inOrder(first, second));
+      const under = underBoth(first, second);
+      bands.push([plain], inOrder(first.slice(0, first.length - under.length), second));
       score += sure * open.length;
-      plain = [];
+      plain = under;
     } else for (const phrase of open) plain.push(phrase);
     open = [];
   }

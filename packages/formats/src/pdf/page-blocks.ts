@@ -17,6 +17,7 @@ import { type Phrase, phrasesOf } from './phrases';
 import { figurePiece, type Piece, piecesOfSpans, WORD, wordsOf } from './pieces';
 import { missingUprights } from './ruled-rows';
 import { isRecognised } from './scans';
+import { partedAtOptions } from './side-by-side';
 import { withUnruledTables } from './unruled-tables';
 
 /** In points. */
@@ -57,9 +58,9 @@ function startsParagraph(line: Phrase, above: Phrase | undefined): boolean | und
 export function blocksOfPage(content: PageContent, page: number, pictureOf: (box: Box) => string): Block[] {
   const isTagged = content.spans.some(({ paragraph }) => paragraph);
   function blocksOf(pieces: Piece[], edgeOf?: Grid['edgeOf']): Block[] {
-    const lines = columnsOf(withMarginLabels(phrasesOf(pieces))).flatMap((column) =>
-      withLossesMarked(linesOf(edgeOf ? column : withUnruledTables(column, blocksOf))),
-    );
+    const lines = columnsOf(withMarginLabels(phrasesOf(pieces)))
+      .flatMap(partedAtOptions)
+      .flatMap((column) => withLossesMarked(linesOf(edgeOf ? column : withUnruledTables(column, blocksOf))));
     const step = usualStep(lines);
     return lines.map((line, at): Block => {
       const placed = { line: 0, page, box: sharesOf(line, content) };

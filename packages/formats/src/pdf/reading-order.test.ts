@@ -41,6 +41,53 @@ describe('a page', () => {
     );
   });
 
+  it.each([
+    [
+      'row by row',
+      [
+        [60, 113, 'A. The red one, called\nMars'],
+        [330, 113, 'B. Jupiter'],
+        [60, 139, 'C. Venus'],
+        [330, 139, 'D. Earth'],
+      ],
+      152,
+    ],
+    [
+      'column by column',
+      [
+        [60, 113, 'A. The red one, called\nMars\nB. Jupiter'],
+        [330, 113, 'C. Venus\nD. Earth'],
+      ],
+      152,
+    ],
+    [
+      'like two columns of text',
+      [
+        [60, 113, 'A. The red one,\ncalled\nMars\nB. Jupiter'],
+        [330, 113, 'C. Venus,\nnever seen\nat midnight\nD. Earth'],
+      ],
+      165,
+    ],
+  ])('has options side by side that wrap, painted %s', async (_, cells, bottom) => {
+    const options = cells.map((cell) => text(...cell));
+    const [question] = await questionsOn([
+      text(60, 100, `1. ${SENTENCE}`),
+      ...options,
+      text(60, bottom, 'Answer: D'),
+    ]);
+    expect(question.replaceAll('\n', ' ')).toMatch(
+      /\[The red one, called Mars \/ Jupiter \/ Venus[^/]* \/ \*Earth\]$/,
+    );
+  });
+
+  it('has each key at the right edge under its options', async () => {
+    const question = (top, number) => text(60, top, `${number}. Which is the largest?\nA. Mars\nB. Jupiter`);
+    const keys = [139, 199].map((top) => text(480, top, 'Answer : B.'));
+    expect(await questionsOn([question(100, 1), question(160, 2), ...keys])).toEqual(
+      Array(2).fill(`Which is the largest? ${PLANETS}`),
+    );
+  });
+
   it('has notes that were typed beside its questions', async () => {
     const tops = [100, 200, 300];
     const questions = tops.map((top, at) =>
