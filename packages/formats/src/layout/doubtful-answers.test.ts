@@ -22,6 +22,11 @@ it.each([
     '5. What does the following code do?\nx := x + 1\nIt counts.',
     'taskAsAnswer',
   ],
+  [
+    'whose answer is a list of further questions',
+    `5. Why is gold used?\n${METALS.map((metal) => `- Who found ${metal}?`).join('\n')}\n- Its ores\n- Its price`,
+    'secondQuestion',
+  ],
   ['that is only a program', `5.\n\`\`\`\nweigh(gold);\n\`\`\`\n${prose('gold').repeat(5)}`, 'unusual'],
   [
     'that holds most of its answer',

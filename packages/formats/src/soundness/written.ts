@@ -3,7 +3,7 @@ import type { ImportProblem } from '@aqb/domain';
 
 import type { FoundQuestion } from '../found';
 import { ASKING_WORD, CITES_CODE, PICKS_FROM_LIST, TASK_WORD } from '../layout/asking-words';
-import { commonest } from '../layout/tally';
+import { commonest, countOf } from '../layout/tally';
 import { asks, LEADS_UP, readsAsQuestion, sentencesOf } from './asking';
 import { prose } from './signs';
 
@@ -20,6 +20,8 @@ const PLACEHOLDER =
   /^[^\p{L}\d]{0,9}(?:to ?do|tb[ad]|wip|coming soon|(?:your )?answer (?:goes )?here|passz|pendiente|da fare|à faire|略|待补充|同上|\?{2,9})[^\p{L}\d]{0,9}$/iu;
 const LONGEST_OPTION = 150;
 const SHORTEST_ANSWER = 200;
+const FEWEST_LISTED = 6;
+const MOST_LINES = 40;
 const FEWEST_LISTS = 8;
 const SHORTEST_ESSAY_TASK = 400;
 
@@ -116,6 +118,13 @@ function holdsItsAnswer({ stem, answer }: Written): boolean {
   );
 }
 
+/** An answer may name things to ask oneself, but says something first. */
+function listsQuestions({ answer }: Written): boolean {
+  const lines = prose(answer).split(/\n+/, MOST_LINES);
+  const isAsking = (line = '') => /[?？]\**$/.test(line);
+  return isAsking(lines[0]) && countOf(lines, isAsking) >= Math.max(FEWEST_LISTED, 0.4 * lines.length);
+}
+
 /** All that is left of a table whose cells were taken for verdicts. */
 const repeatsWord = ({ answer }: Written) => /^(?!true|false)(\p{L}{1,8})\n\1\n\1$/imu.test(answer);
 
@@ -132,6 +141,7 @@ const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGue
   { has: asksAfterStatement, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: holdsNextNumber, problem: { code: 'secondQuestion' } },
   { has: countsOn, problem: { code: 'secondQuestion' } },
+  { has: listsQuestions, problem: { code: 'secondQuestion' }, ofGuesses: true },
   { has: holdsUnnumbered, problem: { code: 'secondQuestion' }, ofGuesses: true },
   { has: lacksItsCode, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: isMereText, problem: { code: 'unusual' }, ofGuesses: true },
