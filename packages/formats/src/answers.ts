@@ -231,37 +231,3 @@ export function withoutOptions({
   const content = contentOf(type, { stem, referenceAnswer: toMarkdown(answer) });
   return kind === 'choice' ? { content, problem: { code: 'noOptions' } } : { content };
 }
-
-/** Cuts `A. one  B. two` at each following letter. `first` is the position of the letter that opens the text. */
-export function splitLettered(text: string, first: number, lowerCase: boolean): string[] {
-  const parts: string[] = [];
-  let start = 0;
-  for (const match of text.matchAll(
-    /(?<=[\s;；\u3400-\u9fff])[(（]?([A-Za-zＡ-Ｈ])(?:[)）．、]|\.(?![A-Za-z]\.))/g,
-  )) {
-    const expected = optionLetter(first + parts.length + 1);
-    if (match[1]?.normalize('NFKC') !== (lowerCase ? expected.toLowerCase() : expected)) continue;
-    parts.push(text.slice(start, match.index).trim());
-    start = match.index + match[0].length;
-  }
-  return [...parts, text.slice(start).trim()];
-}
-
-const FIRST_OPTION = /(?<=[\s?？。)）])\(?A[.)．、]\s*/;
-const FIRST_SMALL_OPTION = /(?<=\s)\(?a[.)]\s+/;
-
-/**
- * A stem that ends in its own options: `Largest? A. Mars B. Jupiter`. Two, or any in lower case, may be the
- * question's parts, and are believed only if the answer picks one.
- */
-export function optionsInStem(
-  written: string,
-  answer: string,
-): { stem: string; options: string[] } | undefined {
-  const first = FIRST_OPTION.exec(written) ?? FIRST_SMALL_OPTION.exec(written);
-  if (!first) return undefined;
-  const lowerCase = first[0].includes('a');
-  const options = splitLettered(written.slice(first.index + first[0].length), 0, lowerCase);
-  const believed = (options.length > 2 && !lowerCase) || (options.length > 1 && byLetters(answer, options));
-  return believed ? { stem: written.slice(0, first.index).trim(), options } : undefined;
-}

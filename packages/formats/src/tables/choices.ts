@@ -1,17 +1,20 @@
 // Makes a choice question of a row's options and its key.
 import { optionLetter } from '@aqb/domain';
 
-import { choiceOf, NO_ANSWER, optionsInStem, truthOf, unreadAnswer } from '../answers';
+import { choiceOf, NO_ANSWER, truthOf, unreadAnswer } from '../answers';
 import type { Attempted } from '../found';
 import { shareOf } from '../layout/tally';
 import type { CellMarkup } from './cell-markup';
 import type { Entry, EntryCells } from './entries';
 import { keyReader } from './keys';
 import { lettersOf, withoutLabels } from './labels';
+import { optionsInStem } from './stem-options';
 import type { Table } from './table';
 
 /** Chinese papers print the key in the brackets that mark the gap. */
 const BRACKETED_KEY = /([(（])\s*([A-H]{1,8})\s*([)）])/g;
+const FEWEST_IN_PART = 4;
+
 function keyInStem(stem: string): string | undefined {
   const [first, second] = stem.matchAll(BRACKETED_KEY);
   return second ? undefined : first?.[2];
@@ -39,8 +42,13 @@ function saysWhy(answer: string, picks: number[], written: string[]): boolean {
 export function choiceReader(table: Table, cells: EntryCells, sample: Entry[], { toMarkdown }: CellMarkup) {
   const readKey = keyReader(table, cells, sample);
   const hasReasons = table.roles.includes('optionReason');
+  // One part of a sheet may have its keys so, and the rest a column for them.
+  const unanswered = sample.filter((entry) => !cells.answers(entry).some(Boolean));
   const keysAreInStems =
-    table.cells !== 'exported' && shareOf(sample, (entry) => keyInStem(cells.text(entry, 'stem'))) > 0.5;
+    table.cells !== 'exported' &&
+    [sample, unanswered.length >= FEWEST_IN_PART ? unanswered : []].some(
+      (entries) => shareOf(entries, (entry) => keyInStem(cells.text(entry, 'stem'))) > 0.5,
+    );
 
   const stemsRepeatOptions =
     table.cells !== 'exported' &&

@@ -1,14 +1,7 @@
 // Makes one question's content of its cells: a choice, a fill-in or an open question.
 import { contentOf, countBlankMarks } from '@aqb/domain';
 
-import {
-  byLetters,
-  kindNamed,
-  notAnOption,
-  optionsInStem,
-  withoutOptions,
-  type KindOfQuestion,
-} from '../answers';
+import { byLetters, kindNamed, notAnOption, withoutOptions, type KindOfQuestion } from '../answers';
 import { typedChoice } from '../apps/anki/typed-choice';
 import type { Attempted } from '../found';
 import { shareOf } from '../layout/tally';
@@ -22,7 +15,7 @@ import { withoutStar } from './marks';
 import { literalItems } from './option-lists';
 import type { Table } from './table';
 import { afterAnswerLabel, keyAtEndOf } from './stated-key';
-import { listedInStem, numbersPickFromStems } from './stem-options';
+import { listedInStem, numbersPickFromStems, optionsInStem } from './stem-options';
 import { areVerdicts, initialsOf } from './verdicts';
 
 const MAY_LIST_OPTIONS = /\n.*\n|\bB[.)．、]/s;

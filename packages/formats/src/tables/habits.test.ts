@@ -270,3 +270,25 @@ it('matches an answer to an option that has a hyphen for its space, but not to o
     expect.stringContaining('does not name'),
   ]);
 });
+
+it('parts options whose bracketed letters touch them, and holds those with a letter twice', async () => {
+  const rows = [
+    'How warm? (A)30 (B)40(C)50(D)60,D',
+    'How cold? (A)5 (B)4 (B)8 (C)3,A',
+    'Which? (A)x (B)y (C)(A) and (B),C',
+  ];
+  expect(await briefly('a.csv', ['Question,Answer', ...rows].join('\n'))).toEqual([
+    'How warm? [30 / 40 / 50 / *60]',
+    expect.stringMatching(/^line 3: /),
+    'Which? [x / y / *(A) and (B)]',
+  ]);
+});
+
+it('reads keys from the brackets of the questions that have none in their column', async () => {
+  const csv = csvOf(HEADER, (q) =>
+    q.at < 4 ? [q.stem, q.options, q.letter] : [`${q.stem} (${q.letter})`, q.options, ''],
+  );
+  expect(await briefly('a.csv', csv)).toEqual(
+    AS_CHOICES.map((line, at) => (at < 4 ? line : line.replace('? ', '? ( ) '))),
+  );
+});

@@ -28,6 +28,8 @@ const LATER_LABEL = new RegExp(
   'gu',
 );
 
+const BRACKETED_LABEL = /[(（]([A-E])[)）]/g;
+
 const plainLabel = (label = '') => (/[①-⑨Ａ-ｚ０-９]/.test(label) ? label.normalize('NFKC') : label);
 
 /** `B. Jupiter` as `b` and `Jupiter`. The number 1.5 and the ratio 1:2 have no label. */
@@ -92,8 +94,12 @@ export function splitAtLabels(text: string): string[] | undefined {
     parts.push(opening.rest.slice(start, match.index));
     start = end;
   }
-  if (parts.length === 0) return undefined;
-  return [...parts, opening.rest.slice(start)].map((part) =>
+  parts.push(opening.rest.slice(start));
+  // An option may name an earlier one. Its own label or a later one inside it was mistyped, and hides an option.
+  const hidesOption = (part: string, at: number) =>
+    [...part.matchAll(BRACKETED_LABEL)].some(([, label = '']) => LATIN.indexOf(label.toLowerCase()) >= at);
+  if (parts.length === 1 || (/^[(（]A/.test(text) && parts.some(hidesOption))) return undefined;
+  return parts.map((part) =>
     part
       .trim()
       .replace(/[;；|]$| ,$/, '')

@@ -1,6 +1,7 @@
 // Options that share their question's cell, under labels of any alphabet.
 import { optionLetter } from '@aqb/domain';
 
+import { byLetters } from '../answers';
 import { shareOf } from '../layout/tally';
 import { ALPHABETS, DIGITS, labelled, splitAtLabels } from './labels';
 
@@ -12,6 +13,25 @@ const MOST_TRIED = 6;
 const FEWEST_OPTIONS = 3;
 const ASKS_HOW_MANY =
   /how many|number of|wie viele|combien|cuánt|quant|сколько|bao nhiêu|berapa|kaç|几|幾|多少|몇/i;
+
+const FIRST_OPTION = /(?<=[\s?？。)）])\(?A[.)．、]\s*/;
+const FIRST_SMALL_OPTION = /(?<=\s)\(?a[.)]\s+/;
+
+/**
+ * A stem that ends in its own options: `Largest? A. Mars B. Jupiter`. Two, or any in lower case, may be the
+ * question's parts, and are believed only if the answer picks one.
+ */
+export function optionsInStem(
+  written: string,
+  answer: string,
+): { stem: string; options: string[] } | undefined {
+  const first = FIRST_OPTION.exec(written) ?? FIRST_SMALL_OPTION.exec(written);
+  if (!first) return undefined;
+  const lowerCase = first[0].includes('a');
+  const options = splitAtLabels(written.slice(first.index)) ?? [];
+  const believed = (options.length > 2 && !lowerCase) || (options.length > 1 && byLetters(answer, options));
+  return believed ? { stem: written.slice(0, first.index).trim(), options } : undefined;
+}
 
 export interface ListedInStem {
   stem: string;

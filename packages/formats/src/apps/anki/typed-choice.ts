@@ -1,15 +1,8 @@
 // A plain card that is multiple choice: its front ends in a list of options, and its back names some of them.
 import { foldAnswer, LIMITS, toPlainText, type QuestionContent } from '@aqb/domain';
 
-import {
-  byLetters,
-  byNumbers,
-  choiceOf,
-  letterThenText,
-  optionsInStem,
-  truthOf,
-  type Picks,
-} from '../../answers';
+import { byLetters, byNumbers, choiceOf, letterThenText, truthOf, type Picks } from '../../answers';
+import { optionsInStem } from '../../tables/stem-options';
 import { joinParagraphs } from '../labelled';
 
 const LETTER = /^[ \t]*(?:\\?[-*•] )?(\*\*)?[(（]?([A-Ha-h])\\?[.)）、．:：]\.?\1?[ \t]*/;
