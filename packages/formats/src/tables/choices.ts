@@ -42,12 +42,16 @@ function saysWhy(answer: string, picks: number[], written: string[]): boolean {
 export function choiceReader(table: Table, cells: EntryCells, sample: Entry[], { toMarkdown }: CellMarkup) {
   const readKey = keyReader(table, cells, sample);
   const hasReasons = table.roles.includes('optionReason');
+  function showsKey(entry: Entry): string | undefined {
+    const stem = cells.text(entry, 'stem');
+    return keyInStem(optionsInStem(stem, '')?.stem ?? stem);
+  }
   // One part of a sheet may have its keys so, and the rest a column for them.
   const unanswered = sample.filter((entry) => !cells.answers(entry).some(Boolean));
   const keysAreInStems =
     table.cells !== 'exported' &&
     [sample, unanswered.length >= FEWEST_IN_PART ? unanswered : []].some(
-      (entries) => shareOf(entries, (entry) => keyInStem(cells.text(entry, 'stem'))) > 0.5,
+      (entries) => shareOf(entries, showsKey) > 0.5,
     );
 
   const stemsRepeatOptions =

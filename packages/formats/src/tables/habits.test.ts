@@ -292,3 +292,9 @@ it('reads keys from the brackets of the questions that have none in their column
     AS_CHOICES.map((line, at) => (at < 4 ? line : line.replace('? ', '? ( ) '))),
   );
 });
+
+it('finds such a key above options that have bracketed letters too', async () => {
+  const listed = (q) => q.options.map((option, at) => `(${'ABCD'[at]}) ${option}`).join(' ');
+  const csv = csvOf('Question,Answer', (q) => [`"${q.stem} Pick(${q.letter}).\n${listed(q)}"`, '']);
+  expect(await briefly('a.csv', csv)).toEqual(AS_CHOICES.map((line) => line.replace('? ', '? Pick( ). ')));
+});
