@@ -74,6 +74,16 @@ it('starts no question at the line numbers above a program', async () => {
   );
 });
 
+it('starts no section at the text under a lone letter', async () => {
+  const text = paper(
+    (metal, number) =>
+      `${number}、哪个是${metal}？\nA、\n${metal}\nB、\n${number === 3 ? '无法判断' : `木头${metal}`}\n参考答案：A`,
+  );
+  expect(await readText(text)).toEqual(
+    each((metal, number) => `哪个是${metal}？ [*${metal} / ${number === 3 ? '无法判断' : `木头${metal}`}]`),
+  );
+});
+
 describe('a steady count', () => {
   it('finds the number that it skips behind a stray sign', async () => {
     const text = paper(

@@ -141,7 +141,9 @@ export async function findPlainHeadings(lines: readonly Line[], each: Each): Pro
         [questionLevel, isUnderNumber] = [line.heading, line.role !== 'question'];
     } else if (isBody(line)) awaitsBody = false;
     if (line.role === 'question' && (line.heading ?? 0) > questionLevel) line.role = 'text';
-    if (!isLoose(line) || line.said || line.form) return;
+    const above = lines[at - 1];
+    const isOptionText = above?.list?.isLikely && !restOf(above);
+    if (!isLoose(line) || line.said || line.form || isOptionText) return;
     const isHeading =
       (isFormatHeading(line) && !hasTypedNumber(line) && (line.heading ?? 0) <= questionLevel) ||
       namesSection(line, lines[at + 1]);
