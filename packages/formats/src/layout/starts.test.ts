@@ -175,6 +175,27 @@ describe('a key after the questions', () => {
     expect(await readText(text)).toEqual(each((metal) => `Why is ${metal} used? = Smiths like ${metal}.`));
   });
 
+  it.each(['Key uses of metals', 'Solutions in brief'])(
+    'is not a later list under "%s" where all are answered',
+    async (title) => {
+      const asked = paper(
+        (metal, number) => `${number}. Why is ${metal} used?\nSolution: Smiths like ${metal}.`,
+      );
+      const later = paper((_, number) => `${number}. Mill ${number}\nIt grinds corn.`);
+      expect((await readText(`${asked}\n\n${title}\n\n${later}`)).slice(0, 11)).toEqual(
+        each((metal) => `Why is ${metal} used? = Smiths like ${metal}.`).slice(0, 11),
+      );
+    },
+  );
+
+  it('is read from a table whose numbers end in a dash', async () => {
+    const rows = [1, 5, 9].map(
+      (from) => `| ${[0, 1, 2, 3].map((step) => `${from + step} - | B`).join(' | ')} |`,
+    );
+    const table = rows.toSpliced(1, 0, `${'|---'.repeat(8)}|`).join('\n');
+    expect(await readText(`${paper(ASKED)}\n\n${table}`, 'md')).toEqual(each(READ));
+  });
+
   it('is not a second part that is about other things', async () => {
     const second = paper((_, number) => `${number}. Oak number ${number} floats.`);
     const read = await readText(
@@ -187,7 +208,6 @@ describe('a key after the questions', () => {
     ['asks again without the options', paper((metal, number) => `${number}. Which is ${metal}?\nAnswer: B`)],
     ['is a list of bullets', paper((_, number) => `- ${number} – B`)],
     ['has its numbers in brackets', each((_, number) => `(${number}) b`).join('  ')],
-    ['has dots between its items', each((_, number) => `${number} B`).join(' · ')],
   ])('is read where it %s', async (_, key) => {
     expect(await readText(`${paper(ASKED)}\n\nAnswer key\n\n${key}`)).toEqual(each(READ));
   });

@@ -102,7 +102,7 @@ export const CONTENTS = whole('(?:table of )?contents|inhalt|sommaire|índice|с
 
 /** Not a database's key, nor "Key features". */
 const KEY =
-  '(?<!(?:primary|foreign|candidate|super|composite|unique|public|private|secret|api|ssh) )keys?(?! (?:point|feature|concept|difference|term|takeaway|word|component|characteristic))';
+  '(?<!(?:primary|foreign|candidate|super|composite|unique|public|private|secret|api|ssh) )keys?(?! (?!to |for |of |and |with |part|test|sheet)[a-z]{3})';
 /** Somewhere in the heading of a key. */
 export const KEY_WORD = within(
   `(?:^|[^a-z])(?:${ANSWER_NOUN}|${KEY}|solutions|lösungen|soluciones|solucionario|soluzioni|corrigé|odpowiedzi)(?![a-z])`,

@@ -65,7 +65,7 @@ function leavesScrap(drafts: readonly FoundQuestion[], at: number): boolean {
   return (
     scrap?.problem?.code === 'strayText' &&
     scrap.question.stem.length < LONGEST_SCRAP &&
-    !/^\p{L}{3,} ?[:：]/u.test(scrap.question.stem) &&
+    !/^[^\p{L}]{0,3}\p{L}{3,} ?[:：]/u.test(scrap.question.stem) &&
     numberOf(next) === numberOf(found) + 1 &&
     found?.question.options.some(({ text }) => truthOf(text, true) === undefined) === true &&
     !found.question.explanation

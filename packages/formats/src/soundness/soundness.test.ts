@@ -239,6 +239,10 @@ describe('among numbered questions', () => {
     expect(await heldOf(drafts)).toEqual(['5']);
   });
 
+  it('takes a note in brackets for no part of the options above it', async () => {
+    expect(await heldOf(counted().toSpliced(5, 0, stray('[note: Mars is dusty]')))).toEqual([]);
+  });
+
   it('does not blame the text above a question for its having fewer options', async () => {
     const drafts = counted().with(4, three('5')).with(20, three('21'));
     expect(await heldOf(drafts.toSpliced(4, 0, stray(CASE)))).toEqual([]);

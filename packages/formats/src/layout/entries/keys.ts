@@ -143,6 +143,7 @@ export async function separateKeys(parts: readonly Part[], paperText: () => stri
     const isWorked =
       (isUnderHeading || keys.length > 2) &&
       entry.options.length === 0 &&
+      (isUnanswered(asked) || asked.options.length > 0) &&
       (keys.length < waiting.length || entry.number === (keys.at(-1)?.number ?? NaN) + 1) &&
       !asks(stem.split('\n', 1)[0] ?? '');
     return givesKey || isWorked ? keyEntryOf(entry, title) : undefined;

@@ -45,7 +45,7 @@ function rowAsLine(row: Cell[]): Line[] {
 
 function isKeyGrid(texts: string[], underKeyHeading: boolean): boolean {
   const keys = countOf(texts, (text) => KEY.test(text));
-  const numbers = countOf(texts, (text) => NUMBER.test(text));
+  const numbers = countOf(texts, (text) => NUMBER.test(text.replace(/ ?[-–]$/, '')));
   const pairs = countOf(texts, (text) => NUMBER_AND_KEY.test(text));
   const hasBoth = underKeyHeading || pairs > 3 || (keys > 3 && numbers > 3 && numbers < 2 * keys);
   return hasBoth && keys + numbers + pairs >= 0.65 * texts.length;

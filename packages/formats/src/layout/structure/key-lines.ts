@@ -11,7 +11,7 @@ const SIGN = '[√×✓✗✔✘对错對錯TFVX①-⑤]';
 const LETTERS = '[A-HА-Е](?:[,、 ]{0,2}[A-HА-Е](?![a-z])){0,7}|[a-hа-еα-εア-オ](?:, ?[a-hа-е]){0,7}';
 const ANSWER = `[Tt]rue|[Ff]alse|TRUE|FALSE|正确|错误|${WITHDRAWN}|ANULADA|${LETTERS}|${SIGN}`;
 const NAME = '(?:(?:Q|q|Câu|第|问|問)\\.? ?|\\()?';
-const BETWEEN = '[\\s,;.|、。·•]*';
+const BETWEEN = '[\\s,;.|、。]*';
 const PAIR = new RegExp(
   `${NAME}(\\d{1,4})题?[\\s.):、=/→>–—-]*[([]?(${ANSWER})[)\\]]?(?!\\p{L})${BETWEEN}`,
   'uy',
