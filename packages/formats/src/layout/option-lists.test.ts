@@ -117,3 +117,14 @@ it.each([
 ])('knows the right option by %s', async (_, write) =>
   expect(await readText(shuffled(write))).toEqual(SHUFFLED),
 );
+
+it('takes a word that could ask for a bare option', async () =>
+  expect(await readText('1. Which keeps its order?\nList\nSet\nMap\nAnswer: List')).toEqual([
+    'Which keeps its order? [*List / Set / Map]',
+  ]));
+
+it('takes the last letter of an abbreviation for no verdict', async () => {
+  const asked = (metal: string, number: number) =>
+    `${number}. Wozu dient ${metal}?\nFür vieles, ${number % 2 ? 'z.B. für Dosen' : 'wie u.S. sagt'} aus ${metal}.`;
+  expect((await readText(paper(asked)))[0]).toBe('Wozu dient tin? = Für vieles, z.B. für Dosen aus tin.');
+});

@@ -78,3 +78,13 @@ it('takes an abbreviation in brackets for no key', async () =>
   expect(await readText('1. 预算（BAC）是什么？\nA. 钱\nB. 人\nC. 地\nD. 树\n答案：A')).toEqual([
     '预算（BAC）是什么？ [*钱 / 人 / 地 / 树]',
   ]));
+
+it('keeps the minus that touches a letter', async () =>
+  expect(await lastOf('A.-3\nB.-2\nC.1\nD.4\nAnswer: B')).toEqual([
+    expect.stringMatching(/\[\\?-3 \/ \*\\?-2 \/ 1 \/ 4\]/),
+  ]));
+
+it('takes a register in brackets for no key', async () =>
+  expect(await readText('1. 执行（A）→栈之后是（B）。\nA. 空\nB. 满')).toEqual([
+    '执行（A）→栈之后是（ ）。 [空 / *满]',
+  ]));

@@ -95,7 +95,7 @@ const holdsNextOption = (text: string, position: number) =>
 /** Options still show letters that were not read. Among bare lines, these need no full stop. */
 function showsLetters(texts: readonly string[], areBare = false): boolean {
   const pattern = areBare
-    ? /^[B-E](?=\s\S)|(?<![A-Za-z])[B-E](?=\s?[\u3400-\u9fff])|^[a-e](?=\) )/g
+    ? /^[B-E](?=\s\S)|(?<![A-Za-z])[B-E](?=\s?[\u3400-\u9fff])|^[a-e](?=\) )|(?<=\()[B-E](?=\)\S)/g
     : /^[A-Ea-e](?=\) )/g;
   if (areBare && NUMBERED_OPTIONS.test(texts.join('\n'))) return true;
   return texts.length > 1 && new Set(texts.flatMap((text) => text.match(pattern) ?? [])).size > 1;

@@ -43,6 +43,7 @@ it.each([
   ['unusual', open('the third planet', 'the fourth planet'), USUAL.slice(20)],
   ['brokenOptions', { ...guessed(choice('Which is red?', ['Mars', 'Venus Io', 'Earth'])), page: 1 }, USUAL],
   ['noStem', choice('Select one:')],
+  ['brokenOptions', guessed(choice('Which is red?', ['(A)Mars(B)Ve', 'nus(C)Io']))],
   ['brokenOptions', guessed(choice('Which is red?', ['i. Mars', 'Venus', 'iii. Earth']))],
   ['noOptions', open('Which are red?', 'B. Mars\nD. Antares')],
   [

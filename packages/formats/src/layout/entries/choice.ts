@@ -32,17 +32,19 @@ export interface ChoiceParts {
   explanation: Styled;
 }
 
-const OWN_LETTER = /^\(?([A-Ha-h]|[ivx]{1,4})([.):]?)\s+(?=\S)/;
+const OWN_LETTER = /^\(?([A-Ha-h]|[ivx]{1,4}|\d(?=[.)]))([.):]?)\s+(?=\S)/;
 const LETTER_ON_OWN_LINE = /^\p{Lu}{1,2}\n+(?=\p{L}|\d)/u;
 const NUMERALS = ['i', 'ii', 'iii', 'iv', 'v', 'vi', 'vii', 'viii'];
 
 /** Tick boxes and bullets may have letters of their own. */
-function withoutOwnLetters(texts: Styled[]): Styled[] {
+function withoutOwnLetters(texts: Styled[], areLabelled: boolean): Styled[] {
   const heads = texts.map(({ text }) => LETTER_ON_OWN_LINE.exec(text)?.[0].length ?? 0);
   if (!heads.includes(0)) return texts.map((text, at) => sliced(text, heads[at] ?? 0));
   const letters = texts.map(({ text }) => OWN_LETTER.exec(text));
   const areLettered = letters.every((match, at) =>
-    ['abcdefgh'.charAt(at), NUMERALS[at]].includes(match?.[1]?.toLowerCase() ?? '?'),
+    ['abcdefgh'.charAt(at), NUMERALS[at], !areLabelled && `${at + 1}`].includes(
+      match?.[1]?.toLowerCase() ?? '?',
+    ),
   );
   // One of them may lack its full stop.
   return areLettered && countOf(letters, (match) => !match?.[2]) < 2
@@ -130,6 +132,7 @@ export function choiceIn(
   ];
   const texts = withoutOwnLetters(
     marked.map(({ written, whole, bare }) => (written.some((mark) => signs.includes(mark)) ? bare : whole)),
+    Boolean(options[0]?.label),
   );
   const choices = choicesOf(texts);
 

@@ -17,7 +17,7 @@ import { POINTS } from '../words';
 
 const LETTERS = '[A-H](?:[ ,、]{0,2}[A-H]){0,7}';
 const IN_BRACKETS = new RegExp(
-  `(?<![A-Za-z])[([【]\\s*(${LETTERS}|[a-h](?=\\s*\\)[.。]?$))\\s*[)\\]】]|(?<!_)_+ ?(${LETTERS}) ?_+`,
+  `(?<![A-Za-z])[([【]\\s*(${LETTERS}|[a-h](?=\\s*\\)[.。]?$))\\s*[)\\]】](?![→←=+])|(?<!_)_+ ?(${LETTERS}) ?_+`,
   'g',
 );
 const AT_END = new RegExp(`(?<=[\\s?:。)\\u3400-\\u9fff])(${LETTERS})\\s*[.。]?$`);

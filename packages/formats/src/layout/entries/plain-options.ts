@@ -1,11 +1,13 @@
 // The lines under a stem as its options, where they have no letters.
 import { LIMITS } from '@aqb/domain';
 
-import { asks, endsSentence, hasGap, type Line, partOf } from '../lines/line';
+import { asks, endsInQuestion, endsSentence, hasGap, type Line, partOf } from '../lines/line';
 import { spliced, trimmed } from '../lines/styled';
 import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
 import { isPictureOnly, type Option, optionOf, takeTrailing } from './entry';
 
+/** An option such as `List` or `save ()` only looks as if it asked. */
+const LONGEST_TERM = 20;
 const WIDE_GAP = /(?<=\S)(?: ?\t| {3})\s{0,40}/;
 /** Signs that no sentence has between its words. */
 const SIGNS = /\\{2}|(?<!:)\/{2}|\|{2}|#{2}|;{2}|~{2}| [/|#~\\] /;
@@ -63,7 +65,7 @@ export function plainOptionsIn(lines: readonly Line[]): PlainOptions | undefined
   // A program belongs to the stem, unless the options are pieces of one too.
   const isProgram = (text: string) => endsAsCode(text) && !endsAsCode(paragraphs.at(-1)?.text ?? '');
   const closesStem = ({ text, lines: own }: Paragraph) =>
-    asks(text) ||
+    (asks(text) && (endsInQuestion(text) || text.length > LONGEST_TERM)) ||
     /[:：]$/.test(text) ||
     isProgram(text) ||
     own.some((line) => line.form ?? isPictureOnly(line));

@@ -11,6 +11,8 @@ const LETTER_MARK = new RegExp(
   'g',
 );
 
+const ENDS_IN_INITIAL = /(?:^|\s)[A-ZА-Я]\. ?$/;
+
 interface Mark {
   at: number;
   positions: readonly number[];
@@ -145,13 +147,10 @@ export function optionCuts(line: Line, text: string, below: Line | undefined, ab
     if (opening.doubtful && !isWhole(chain))
       return optionCuts({ ...line, opening: undefined }, text, below, above);
     // "D. Robert E. Lee" is one option, and so is "D) K. E. Smith".
-    if (
-      chain.length === 1 &&
-      position > 1 &&
-      !chain[0]?.isApart &&
-      /(?:^|\s)[A-ZА-Я]\. ?$/.test(text.slice(opening.end, chain[0]?.at))
-    )
-      return [];
+    const [next, later] = chain;
+    const isInitial =
+      position > 1 && !later && !next?.isApart && ENDS_IN_INITIAL.test(text.slice(opening.end, next?.at));
+    if (isInitial) return [];
     const isSure =
       position === 0 ||
       position < above.reach ||

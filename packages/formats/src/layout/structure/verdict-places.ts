@@ -12,6 +12,8 @@ const WORD = `(${WORDS.sort((left, right) => right.length - left.length).join('|
 const BRACKETED = `(?<!(?<![a-z])[a-z])[([【]\\s{0,3}${WORD}\\s{0,3}[)\\]】]`;
 const DASH = '\\s{0,3}(?:[-–—=:|;→⇒>]{1,3}|\\t)\\s{0,3}';
 const BOX = '(?:([☒☑⊠*]|[([] ?x ?[)\\]])|[☐□]|[([] {0,3}[)\\]])';
+/** The first half of `z.B.` or `e. g.` */
+const ABBREVIATED = /(?<!\p{L})(?:\p{Ll}\. ?|\p{Lu}\.)$/u;
 const patternOf = (source: string) => new RegExp(source, 'iu');
 
 const AT_END = patternOf(`(?:${BRACKETED}|(?:${DASH}|^|(?<=[\\s.,。?!)]))${WORD})[.。;]?$`);
@@ -43,6 +45,8 @@ function match(pattern: RegExp, { text }: Line, start: number): Verdict | undefi
   const { index, 0: written, 1: bracketed, 2: bare = '' } = found;
   // With nothing to set it off, a word in lower case is part of its sentence.
   const isRunOn = written.startsWith(bare) && /[\p{L}\d] $/u.test(text.slice(0, start + index).slice(-2));
+  const endsAbbreviation = bare.length === 1 && ABBREVIATED.test(text.slice(0, start + index).slice(-4));
+  if (endsAbbreviation) return undefined;
   if (/^\p{Ll}/u.test(bare) && (isRunOn || bare.length === 1)) return undefined;
   return { word: bracketed ?? bare, from: start + index, to: start + index + written.length };
 }

@@ -1,9 +1,10 @@
-// Drops the letters that label nothing: those left empty on a form, and those typed twice.
+// Trims options' labels: a letter left empty on a form or typed twice goes, and a minus that was taken in comes back.
 import { vocabularyOf } from '../../truth-words';
 import { openingOf } from '../lines/openings';
 import type { Each } from '../pace';
 import { letterOf } from '../structure/letter-slips';
-import { type Entry, textOf, valueOf } from './entry';
+import { sampleOf, shareOf } from '../tally';
+import { type Entry, type Option, textOf, valueOf } from './entry';
 
 /** A form leaves its spare letters empty. In print, a drawing may have stood beside them. */
 function dropUnusedLetters({ options }: Entry): void {
@@ -29,9 +30,25 @@ function dropSecondLetters({ options }: Entry): void {
   }
 }
 
-export async function dropSpareLetters(entries: readonly Entry[], each: Each): Promise<void> {
+const endsInDash = ({ head }: Option) => /^\S\.-/.test(head.text);
+
+/** `A.-74` is negative, unless the file writes `A.-` before every option. */
+function restoreMinus(option: Option): void {
+  const letter = letterOf(option.head);
+  if (!letter || !/^\S\.-\d/.test(option.head.text)) return;
+  letter.end = 2;
+  option.lines[0] = valueOf(option.head);
+}
+
+export async function trimLabels(entries: readonly Entry[], each: Each): Promise<void> {
+  const areDashed =
+    shareOf(
+      sampleOf(entries).flatMap(({ options }) => options),
+      endsInDash,
+    ) > 0.5;
   await each(entries, (entry) => {
     dropUnusedLetters(entry);
     dropSecondLetters(entry);
+    if (!areDashed) entry.options.forEach(restoreMinus);
   });
 }
