@@ -112,6 +112,15 @@ const isKeyDoubled = ({ options, correctKeys }: LooseQuestion) =>
       options.some((other) => other !== option && other.text === option.text),
   );
 
+/** Only the right options were copied, each with its letter. */
+const hasCopiedOptions = (question: LooseQuestion) =>
+  COPIED_OPTIONS.test(`${writtenAnswerOf(question).slice(0, 300)}\n${question.explanation.slice(0, 9)}`);
+
+const asksAboveStatement = (stem: string, options: LooseQuestion['options']) =>
+  options.length === 2 &&
+  truthOf(options[0]?.text ?? '', true) !== undefined &&
+  ASKED_ABOVE.test(stem.replaceAll('*', ''));
+
 export function misreadingIn({ question, reference, isGuessed }: FoundQuestion): ImportProblem | undefined {
   const stem = prose(question.stem);
   const { options } = question;
@@ -135,12 +144,7 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     if (/^\(?[Aa]\\?[.．、)）]/.test(answer) && listsOptions(answer, 4) && answer.length < 200)
       return { code: 'noOptions' };
   }
-  // Only the right options were copied, each with its letter.
-  if (
-    COPIED_OPTIONS.test(`${writtenAnswerOf(question).slice(0, 300)}\n${question.explanation.slice(0, 9)}`) &&
-    options.length === 0
-  )
-    return { code: 'noOptions' };
+  if (options.length === 0 && hasCopiedOptions(question)) return { code: 'noOptions' };
   if (question.blanks.some(({ accepted }) => FIRST_NUMBER.test(accepted[0] ?? '')))
     return { code: 'numberedBlanks' };
   if (question.blanks.some(({ accepted }) => UNTYPABLE.test(accepted[0] ?? ''))) return { code: 'unusual' };
@@ -159,13 +163,7 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     (prose(question.explanation).match(ASKED_WITH_OPTIONS)?.length ?? 0) > 1
   )
     return { code: 'secondQuestion' };
-  if (
-    !reference &&
-    options.length === 2 &&
-    truthOf(options[0]?.text ?? '', true) !== undefined &&
-    ASKED_ABOVE.test(stem.replaceAll('*', ''))
-  )
-    return { code: 'secondQuestion' };
+  if (!reference && asksAboveStatement(stem, options)) return { code: 'secondQuestion' };
   if (options.length > 0 && ASKED_WITH_BARE_OPTIONS.test(question.explanation))
     return { code: 'secondQuestion' };
   if (options.length > 0 && holdsNextQuestion(stem, reference) && /[?？]/.test(stem) && listsOptions(stem, 3))

@@ -144,20 +144,17 @@ export function choiceIn(
     keyMarks.filter((mark) => mark !== STAR),
   );
   const [markedPick = -1, otherPick] = byMarks.flat();
+  const optionTexts = texts.map(({ text }) => text);
+  /** An answer that names no option only explains the key, where something else gives that. */
+  const explainsKey = ({ text }: Styled) =>
+    (text.length > 40 && (ticked || answers.some((other) => pickedBy(other.text, choices)))) ||
+    (otherPick === undefined && mentionsFirst(text, optionTexts, markedPick));
   const remarks: string[] = [];
   let problem: ImportProblem | undefined;
   for (const answer of answers) {
     const picked = pickedBy(answer.text, choices);
     if (picked) readings.push(picked.picks, ...(picked.rival ? [picked.rival] : []));
-    const isRemark =
-      !picked &&
-      ((answer.text.length > 40 && (ticked || answers.some((other) => pickedBy(other.text, choices)))) ||
-        (otherPick === undefined &&
-          mentionsFirst(
-            answer.text,
-            texts.map(({ text }) => text),
-            markedPick,
-          )));
+    const isRemark = !picked && explainsKey(answer);
     if (picked) remarks.push(writer.markdownOf(sliced(answer, answer.text.length - picked.rest.length)));
     else if (isRemark) remarks.push(writer.markdownOf(answer));
     else {

@@ -2,22 +2,12 @@
 import type { ImportProblem } from '@aqb/domain';
 
 import { kindNamed, type KindOfQuestion } from '../../answers';
-import {
-  asks,
-  endsSentence,
-  isAside,
-  isWrapped,
-  type ItemList,
-  type Line,
-  numberOf,
-  type NumberOpening,
-  partOf,
-} from '../lines/line';
+import { asks, type ItemList, type Line, numberOf, type NumberOpening, partOf } from '../lines/line';
 import { labelOf, openingOf } from '../lines/openings';
 import { sharedLook } from '../lines/styled';
-import { withoutHeld } from '../lines/writer';
 import { fieldNamed } from '../words';
 import { truthInStem } from './in-stem';
+import { takeTrailing } from './last-option';
 import { takeOptionRemarks, takeSignedRemark } from './option-remarks';
 import { type Choice, labelOfItem, pickedBy } from './picks';
 
@@ -61,11 +51,6 @@ export interface Entry {
 const KIND_TAG = /^[(（[【]\s*([^()（）[\]【】]{2,24}?)\s*[)）\]】]\s*/;
 
 const LONGEST_DETAIL = 100;
-const WIDE = /[\u2e80-\ud7af]/;
-/** Such as `(Finals 2008)`. */
-const SOURCE = /^[([][^()[\]]{0,40}\b(?:19|20)\d\d\b[^()[\]]{0,20}[)\]]$/;
-const LINK = /^(?:\[[^\]]*\]\(|https?:\/\/)\S*$/;
-
 export function valueOf(line: Line): Line {
   const isBracketed = line.field && /^\([^)]*\)$/.test(line.text) && line.label?.end;
   return partOf(line, (line.field ? line.label : line.opening)?.end ?? 0, isBracketed ? -1 : undefined);
@@ -95,44 +80,6 @@ export const isUnanswered = (entry: Entry): boolean => !entry.isSolved && !state
 
 export const hasNothing = ({ stem, options, answers, explanation }: Entry): boolean =>
   options.length + explanation.length + answers.length === 0 && !textOf(stem);
-
-export const isPictureOnly = ({ text, form }: Line): boolean =>
-  !form && text !== '' && withoutHeld(text).trim() === '';
-
-const isUnfinished = ({ text }: Line) => text.length > (WIDE.test(text) ? 18 : 35) && !endsSentence(text);
-
-/** How many of the last option's lines are its own. The others show what an option is like here. */
-function ownLineCount({ head, lines }: Option, others: readonly Option[]): number {
-  const othersHave = (test: (line: Line) => unknown) =>
-    others.some((other) => other.lines.slice(1).some(test));
-  const end = lines.findIndex((line, at) => {
-    const above = lines[at - 1];
-    if (!above || isWrapped(line) || line.said === 'text' || (at === 1 && !above.text)) return false;
-    if (line.form || isPictureOnly(line)) return !othersHave((other) => other.form ?? isPictureOnly(other));
-    if ((isAside(line) && !head.margin.includes('>')) || LINK.test(line.text) || SOURCE.test(line.text))
-      return true;
-    if (isUnfinished(above) && /^\p{Ll}/u.test(line.text) && !line.opening && !line.label) return false;
-    if (line.glue === '\n\n') return at >= Math.min(...others.map((other) => other.lines.length));
-    const goesOn =
-      /^[\p{Ll}(]/u.test(line.text) || line.margin.length > head.margin.length || isUnfinished(above);
-    return (
-      !goesOn && !(at < Math.max(...others.map((other) => other.lines.length)) && !endsSentence(above.text))
-    );
-  });
-  return end < 0 ? lines.length : end;
-}
-
-/** Moves what follows the last option out of it, and gives it back. */
-export function takeTrailing(options: readonly Option[], last = options.at(-1)): Line[] {
-  return (
-    last?.lines.splice(
-      ownLineCount(
-        last,
-        options.filter((option) => option !== last),
-      ),
-    ) ?? []
-  );
-}
 
 function withKindTag(entry: Entry): void {
   const [first] = entry.stem;

@@ -4,7 +4,8 @@ import { withoutHeld, type FieldWriter } from '../lines/writer';
 import type { Each } from '../pace';
 import { addTo, countOf } from '../tally';
 import { FIGURE_NAME } from '../words';
-import { type Entry, isPictureOnly, textOf } from './entry';
+import { type Entry, textOf } from './entry';
+import { isPictureOnly } from './last-option';
 
 const LONGEST_CAPTION = 120;
 

@@ -4,15 +4,8 @@ import { endsSentence, hasGap, isWrapped, type Line, numberOf, partOf } from '..
 import { MOST_CUTS } from '../lines/option-cuts';
 import type { Each } from '../pace';
 import { commonest, countOf, sampleOf } from '../tally';
-import {
-  type Entry,
-  linesOfOptions,
-  type Option,
-  optionOf,
-  statedAnswerOf,
-  takeTrailing,
-  textOf,
-} from './entry';
+import { type Entry, linesOfOptions, type Option, optionOf, statedAnswerOf, textOf } from './entry';
+import { takeTrailing } from './last-option';
 import { plainOptionsIn } from './plain-options';
 
 const FEWEST_QUESTIONS = 4;

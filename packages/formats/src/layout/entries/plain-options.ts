@@ -4,7 +4,8 @@ import { LIMITS } from '@aqb/domain';
 import { asks, endsInQuestion, endsSentence, hasGap, type Line, partOf } from '../lines/line';
 import { spliced, trimmed } from '../lines/styled';
 import { linesIn, type Paragraph, paragraphsOf } from '../paragraphs';
-import { isPictureOnly, type Option, optionOf, takeTrailing } from './entry';
+import { type Option, optionOf } from './entry';
+import { isPictureOnly, takeTrailing } from './last-option';
 
 /** An option such as `List` or `save ()` only looks as if it asked. */
 const LONGEST_TERM = 20;

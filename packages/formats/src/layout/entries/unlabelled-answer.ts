@@ -9,7 +9,8 @@ import { hasStyle, isEmphasized, isTypographic, type Style } from '../style';
 import { CITES_FIGURE } from '../words';
 import { countOf, shareOf } from '../tally';
 import type { AnswerHabits } from './answer-habits';
-import { type Entry, isPictureOnly, textOf } from './entry';
+import { type Entry, textOf } from './entry';
+import { isPictureOnly } from './last-option';
 import { partedInside } from './same-line';
 
 const HINT = /^\W{0,2}(?:hints?|tips?|hinweis|pista|dica|подсказка|提示)\s?[:：]|^or$/i;
