@@ -1,10 +1,10 @@
 // Equations that cannot be converted. One whose parts can be told from the words around is cut from the page, and any
 // other is lost.
 import type { Box } from '../blocks';
-import { boundsOf, clustersOf, holdsMiddleOf, isNear, middleY, overlapX, overlapY, widthOf } from './boxes';
+import { boundsOf, clustersOf, holdsMiddleOf, middleY, overlapX, overlapY, widthOf } from './boxes';
 import { LOST_EQUATION } from './line-runs';
 import { isLabel } from './lines';
-import { type Phrase, phraseOf, shareLine } from './phrases';
+import { type Phrase, phraseOf } from './phrases';
 import { figurePiece, type Piece, STARTS_WITH_LABEL, WORD, wordsOf } from './pieces';
 import { UNREAD } from './signs';
 
@@ -17,8 +17,7 @@ const STACKED = { least: 0.6, most: 0.85 };
 const MOST_PARTS = 300;
 const LONGEST_WORDS = 12;
 
-const isTall = ({ content }: Piece) => content.kind === 'lost';
-const isLost = (piece: Piece) => isTall(piece) || wordsOf(piece).includes(UNREAD);
+const isLost = (piece: Piece) => piece.content.kind === 'lost' || wordsOf(piece).includes(UNREAD);
 const touches = (before: Piece | undefined, piece: Piece) =>
   before !== undefined &&
   Math.abs(piece.left - before.right) < 0.4 * before.size &&
@@ -40,13 +39,13 @@ function stretchesOfSigns(pieces: Piece[]): Piece[][] {
     .sort((a, b) => a.order - b.order || 0)
     .forEach((piece, at, painted) => {
       if (!isSign(piece, painted[at - 1])) return (bounds = undefined);
-      const goesOn =
+      const isNear =
         bounds &&
         overlapX(bounds, piece) > -REACH.across * piece.size &&
         overlapY(bounds, piece) > -(isLost(piece) ? REACH.tall : REACH.down) * piece.size;
-      if (goesOn) stretches.at(-1)?.push(piece);
+      if (isNear) stretches.at(-1)?.push(piece);
       else stretches.push([piece]);
-      bounds = boundsOf(goesOn && bounds ? [bounds, piece] : [piece]);
+      bounds = boundsOf(isNear && bounds ? [bounds, piece] : [piece]);
     });
   return stretches;
 }
@@ -65,26 +64,16 @@ function areStacked(one: Piece, other: Piece): boolean {
         (isOver ? sizes < 1.8 : sizes < 1.1 && overlapX(one, other) > -size);
 }
 
-/** At either end of a line, a sign that is not named may be its bullet, number or tick. */
-const isWithinLine = (sign: Piece, pieces: Piece[]) =>
-  [-1, 1].every((side) =>
-    pieces.some(
-      (piece) =>
-        side * (piece.left - sign.left) > 0 && shareLine(piece, sign) && isNear(piece, sign, sign.size),
-    ),
-  );
-
-function isUnconverted(parts: Piece[], pieces: Piece[]): boolean {
-  const [first, second] = parts.filter((part) => !isTall(part));
-  if (!first || parts.length >= MOST_PARTS) return false;
-  if (!second) return isLost(first) && isWithinLine(first, pieces);
-  return parts.some(isLost) || parts.some((one) => parts.some((other) => areStacked(one, other)));
-}
+/** One sign that is not named would make no picture by itself. */
+const isUnconverted = (parts: Piece[]) =>
+  parts.length < MOST_PARTS &&
+  parts.filter((part) => !isLost(part)).length > 1 &&
+  (parts.some(isLost) || parts.some((one) => parts.some((other) => areStacked(one, other))));
 
 /** Only the top of a tall sign is known. It reaches as far down as up from what it stands beside. */
 function boxOf(parts: Piece[]): Box {
   const { left, top, right, bottom } = boundsOf(parts);
-  const middle = middleY(boundsOf(parts.filter((part) => !isTall(part))));
+  const middle = middleY(boundsOf(parts.filter((part) => !isLost(part))));
   const padding = PADDING * Math.max(...parts.map(({ size }) => size));
   return { left, right, top: top - padding, bottom: Math.max(bottom, 2 * middle - top) + padding };
 }
@@ -102,7 +91,7 @@ function placedAmong(picture: Piece, others: Piece[], order: number): Piece {
 
 export function withEquationsCutOut(pieces: Piece[], pictureOf: (box: Box) => string): Piece[] {
   const found = stretchesOfSigns(pieces)
-    .filter((parts) => isUnconverted(parts, pieces))
+    .filter(isUnconverted)
     .map((parts) => ({ ...boxOf(parts), parts }));
   return clustersOf(found, -1).reduce((kept, cluster) => {
     const [own, around] = [new Set(cluster.flatMap(({ parts }) => parts)), boundsOf(cluster)];

@@ -38,7 +38,7 @@ const withNegations = (text: string) =>
 function withLosses(runs: Run[], text: string): Run[] {
   const [first] = runs;
   // A sign by itself before the words of a line is its bullet.
-  if (first?.kind === 'text' && /^\ufffd\s(?![=<>+]).{0,6}\p{L}{3}/u.test(text))
+  if (first?.kind === 'text' && /^\ufffd\s.{0,6}\p{L}{3}/u.test(text))
     first.text = first.text.replace(UNREAD, '•');
   const parts = runs.flatMap((run): Run[] =>
     run.kind === 'text' && /[\u0338\ufffd]/.test(run.text)

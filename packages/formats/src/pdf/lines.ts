@@ -17,7 +17,7 @@ const goesOn = (above: Phrase | undefined, line: Phrase) =>
   above !== undefined &&
   overlapY(above, line) > -line.size &&
   /[\p{L},，、]$/u.test(above.text) &&
-  /^[\p{Ll}\p{Lo}]/u.test(line.text) &&
+  /^[\p{Ll}\p{Lo}](?!.{0,5}[:：])/u.test(line.text) &&
   !STARTS_WITH_LABEL.test(line.text);
 
 function grouped(phrases: Phrase[], belongs: (main: Phrase, next: Phrase) => boolean): Phrase[][] {

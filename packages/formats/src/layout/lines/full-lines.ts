@@ -1,51 +1,18 @@
 // Whether a line ended because it was full, going by its width and by how the next one starts.
-import { RIGHT_TO_LEFT, UNSPACED } from '../../pdf/spacing';
 import { countOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
 import { endsInQuestion, endsSentence, isItem, isWrapped, type Line } from './line';
+import { columnAround, extentOf, LEAST_RIGHT, marginsAt, roomFor, wasFull } from './line-widths';
 import { positionOpening } from './option-cuts';
 import { BOLD, COLOR, HIGHLIGHT, ITALIC, sharedLook, UNDERLINE } from './styled';
 
-/** Thai has spaces only between phrases, so its lines too may end where there is none. */
-export const BREAKS_ANYWHERE = new RegExp(`[\\u0e00-\\u0e7f]|${UNSPACED.source}`);
 const WIDE = /[\u2e80-\ud7af]/;
 export const STARTS_SMALL = /^\p{Ll}/u;
 const CODE = /[;{}]$|^[#}]|\w\(|[=<>]/;
 const OPENS_CODE = /^#include|^import .*;$|[{}]$/;
-const NEIGHBOURS = 15;
 /** In characters. Shorter lines end where their author ended them. */
 const SHORTEST_PRINTED = 18;
 const TYPED_WIDTHS = { least: 55, most: 135 };
-/** In shares of the page's width: where text ends at the earliest, unless the file often wraps before that. */
-const LEAST_RIGHT = 0.75;
-
-/** Where a line starts and ends, in the direction that it is read. */
-function extentOf({ box, text }: Line): { start: number; end: number } {
-  const { left = 0, right = 0 } = box ?? {};
-  return RIGHT_TO_LEFT.test(text.slice(0, 30))
-    ? { start: 1 - right, end: 1 - left }
-    : { start: left, end: right };
-}
-
-/** The width that the first word of `line` would have taken at the end of the line above. */
-function roomFor(line: Line): number {
-  const word = BREAKS_ANYWHERE.test(line.text.charAt(0)) ? 2 : (/^\S*/.exec(line.text)?.[0].length ?? 0) + 2;
-  return line.box ? (1.2 * word * (line.box.right - line.box.left)) / line.text.length : 0;
-}
-
-const columnAround = (lines: readonly Line[], at: number, above: Line) =>
-  lines
-    .slice(Math.max(0, at - NEIGHBOURS), at + NEIGHBOURS)
-    .map(extentOf)
-    .filter((other) => Math.abs(other.start - extentOf(above).start) < 0.15);
-
-/** Whether the first word of `line` would not have fitted on the line above, going by the lines around. */
-function wasFull(lines: readonly Line[], at: number, above: Line, line: Line): boolean {
-  const { start, end } = extentOf(above);
-  const reach = end + roomFor(line);
-  const column = columnAround(lines, at, above);
-  return countOf(column, (other) => other.end > reach) <= column.length / 20 && end - start > 0.2;
-}
 
 /** Options may start with small letters. One ends where several more words would have fitted, as its own first line shows. */
 function leavesRoom(lines: readonly Line[], at: number, above: Line, line: Line): boolean {
@@ -187,29 +154,22 @@ const endsParagraph = (above: Line, line: Line) =>
     ? /[?？؟:：]$/.test(above.text) && !STARTS_SMALL.test(line.text) && !asksOn(above, line)
     : line.startsParagraph && !isMidSentence(above, line) && !isMidWord(above, line);
 
-/** Where the full lines end that break off in the middle of a sentence, from left to right. */
+/** Where the full lines end that break off in the middle of a sentence. */
 function placesOfWraps(lines: readonly Line[]): number[] {
   const starts = sampleOf(lines).map((line) => extentOf(line).start);
   const mayEndColumn = (end: number) => end > LEAST_RIGHT || shareOf(starts, (start) => start > end) > 0.1;
-  return sampleOf([...lines.keys()])
-    .flatMap((at) => {
-      const [above, line] = [lines[at - 1], lines[at]];
-      if (!above?.box || !line || line.opening || isLabelled(line) || !isLong(above)) return [];
-      const { end } = extentOf(above);
-      // Without capitals, options that have no letters look like the lines of one sentence.
-      const breaksOff = isMidSentence(above, line) || (isMidWord(above, line) && mayEndColumn(end));
-      return breaksOff && wasFull(lines, at, above, line) ? end : [];
-    })
-    .sort((left, right) => left - right);
+  return sampleOf([...lines.keys()]).flatMap((at) => {
+    const [above, line] = [lines[at - 1], lines[at]];
+    if (!above?.box || !line || line.opening || isLabelled(line) || !isLong(above)) return [];
+    const { end } = extentOf(above);
+    // Without capitals, options that have no letters look like the lines of one sentence.
+    const breaksOff = isMidSentence(above, line) || (isMidWord(above, line) && mayEndColumn(end));
+    return breaksOff && wasFull(lines, at, above, line) ? end : [];
+  });
 }
 
 export function printedTest(lines: readonly Line[]): WrapTest {
-  const wraps = placesOfWraps(lines);
-  const usual = Math.max(2, 0.1 * wraps.length);
-  const margin = Math.max(LEAST_RIGHT, wraps[Math.floor(0.75 * wraps.length) - 1] ?? 0);
-  /** A column may have a margin of its own. */
-  const reachesMargin = (end: number, reach: number) =>
-    reach > margin || countOf(wraps, (place) => place > end - 0.05 && place < reach) >= usual;
+  const { margin, reachesMargin } = marginsAt(placesOfWraps(lines));
   return (above, line, at) => {
     // The lines of a cell are rejoined already.
     if (

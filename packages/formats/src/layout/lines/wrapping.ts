@@ -4,7 +4,6 @@ import type { Each } from '../pace';
 import { addTo } from '../tally';
 import { fieldNamed } from '../words';
 import {
-  BREAKS_ANYWHERE,
   isLabelled,
   letterStep,
   printedTest,
@@ -15,6 +14,7 @@ import {
 } from './full-lines';
 import { joinedAtBreak, mendBrokenWords } from './hyphens';
 import { endsInQuestion, endsSentence, isItem, isWrapped, type Line, nearest, numberOf } from './line';
+import { BREAKS_ANYWHERE } from './line-widths';
 import { labelOf, openingOf } from './openings';
 import { addGapsAtTops } from './page-tops';
 
