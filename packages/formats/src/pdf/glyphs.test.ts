@@ -52,6 +52,11 @@ describe('glyphs', () => {
     });
   });
 
+  it('that are small and high at the start of a line are a bullet, and no exponent', async () => {
+    const { blocks } = await readPages([text(60, 97, '●', { size: 6 }), text(68, 100, 'Jupiter')]);
+    expect(blocks[0].runs).toEqual([{ kind: 'text', text: '● Jupiter' }]);
+  });
+
   it('that are brackets face their words in a line of Arabic', async () => {
     const { blocks } = await readPages([text(60, 100, '(فرح) نم')]);
     expect(blocks[0].runs).toMatchObject([{ text: 'من (حرف)' }]);

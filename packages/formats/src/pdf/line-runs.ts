@@ -84,7 +84,9 @@ export function runsOfLine(pieces: Piece[]): Run[] {
     if (content.kind === 'table') continue;
     const gap = (piece.left - reached) / (line.size || 10);
     const rise = (base.baseline - piece.baseline) / base.size;
-    const isSmall = piece.size < 0.9 * base.size && (gap < WIDE_GAP || wordsOf(piece).length < 4);
+    const isBullet = !before && /^[^\p{L}\d]$/u.test(wordsOf(piece));
+    const isSmall =
+      !isBullet && piece.size < 0.9 * base.size && (gap < WIDE_GAP || wordsOf(piece).length < 4);
     const script: TextStyle['script'] =
       isSmall && rise > 0.17 ? 'raised' : isSmall && rise < -0.06 ? 'lowered' : undefined;
 
