@@ -157,7 +157,8 @@ export const samePicks = (left: Picks, right: Picks): boolean =>
 
 export const NO_ANSWER: ImportProblem = { code: 'noAnswer' };
 /** What stands in place of an answer until someone writes it, or where a sheet's formula failed. */
-export const PLACEHOLDER_ANSWER = /^(?:TODO|TBD|N\/A|nan|略|[—…?？]+|\\?-+|\.{3}|#(?:N\/A|REF!|VALUE!))$/;
+export const PLACEHOLDER_ANSWER =
+  /^(?:TODO|TBD|COMING SOON|PASSZ|待补充|N\/A|nan|略|[—…?？]+|\\?-+|\.{3}|#(?:N\/A|REF!|VALUE!))$/;
 export const notAnOption = (answer: string): ImportProblem => ({ code: 'notAnOption', answer });
 /** Goes into the explanation of a held question, so that its answer is not lost. */
 export const unreadAnswer = (answer: string): string => answer && `Answer in the file: ${answer}`;

@@ -50,21 +50,25 @@ export const PICKS_FROM_LIST = new RegExp(
   'iu',
 );
 
+const CODE_CITED = [
+  '(?:following|given|below|this) (?:code|program|snippet)\\b|code below|siguiente código|seguinte código|seguente codice',
+  'folgende[nr]? code|code suivant|(?:следующ|эт)\\p{L}{2,3} код|(?:以下|下列|下面)的?(?:代码|程序)',
+];
+
+/** In a stem that cannot do without a program. */
+export const CITES_CODE = new RegExp(CODE_CITED.join('|'), 'iu');
+
 /** In a stem that is about the program, table or picture under it. */
 export const POINTS_BELOW = new RegExp(
   [
-    '\\b(?:output|printed|logged|prints?\\?|(?:following|this|these|given|below) (?:\\S+ )?(?:code|program|snippet|query|function|table|figure|diagram|picture|image)|(?:code|program|table|figure) below)',
-    'salida|siguiente (?:código|programa)|saída|seguinte código|código (?:\\S+ )?(?:abaixo|a seguir)|code ci-dessous|ausgabe|folgende[nr]? code|affiche|code suivant|seguente (?:codice|programma)',
+    ...CODE_CITED,
+    '\\b(?:output|printed|logged|prints?\\?|(?:following|this|these|given|below) (?:\\S+ )?(?:code|program|snippet|query|function|table|figure|diagram|picture|image)|(?:program|table|figure) below)',
+    'salida|saída|código (?:\\S+ )?(?:abaixo|a seguir)|ausgabe|affiche|выведет|выведено|đoạn (?:code|mã|chương trình)|输出|出力|출력',
     // Any word for "below", since something is shown there
-    'alábbi|lenti|de mai jos|din figura|poniższ|ci-dessous|hieronder|nachstehend|siguiente|seguente|seguinte|приведенн|sau đây|dưới đây|aşağıdaki',
-    'выведет|выведено|следующ\\p{L}{2,3} код|đoạn (?:code|mã|chương trình)|输出|(?:以下|下列|下面)的?(?:代码|程序)|出力|출력',
+    'alábbi|\\blenti\\b|de mai jos|din figura|poniższ|ci-dessous|hieronder|nachstehend|siguiente|seguente|seguinte|приведенн|sau đây|dưới đây|aşağıdaki',
   ].join('|'),
   'iu',
 );
-
-/** In a stem that cannot do without a program. */
-export const CITES_CODE =
-  /(?:following|given|below) (?:code|program|snippet)\b|code below|siguiente código|seguinte código|seguente codice|folgende[nr]? code|code suivant|следующ\p{L}{2,3} код|(?:以下|下列|下面)的?(?:代码|程序)/iu;
 
 /** In the title of a list of questions, whose items may be bare topics. */
 export const NAMES_QUESTIONS = new RegExp(

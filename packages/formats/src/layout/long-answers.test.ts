@@ -136,7 +136,7 @@ it('keeps parts in their stem where their letters come again with the answers', 
 
 it('holds an answer that is still to be written', async () => {
   const text = paper(
-    (metal, number) => `${number}. ${asked(metal)}\n${number === 5 ? 'TODO' : prose(metal)}`,
+    (metal, number) => `${number}. ${asked(metal)}\n${number === 5 ? 'Todo' : prose(metal)}`,
   );
   expect(await summary(text)).toEqual(ASKED.with(4, 'noAnswer'));
 });

@@ -11,7 +11,7 @@ import { suspicionFor } from './health';
 import { choiceNormsOf, lostOptionsOf } from './lost-options';
 import { oddityTestFor } from './oddities';
 import { misreadingIn, missingPartOf, repeatedAnswerIn, writtenAnswerOf } from './signs';
-import { doubtAbout, optionListTestFor } from './written';
+import { doubtAbout, endsBareList, optionListTestFor } from './written';
 
 export interface SoundnessOptions {
   /** The file had pictures, whether or not they could be read. */
@@ -67,6 +67,7 @@ export async function checkSoundness(
       await hold(({ problem, isGuessed }) => !problem && isGuessed && { code: 'asksNothing' });
     const isCut = !inCells && drafts.some(({ lastLine }) => lastLine);
     if (isCut) {
+      await hold(({ problem }, at) => !problem && endsBareList(drafts, at) && { code: 'unusual' });
       const listsOptions = optionListTestFor(sampleOf(drafts));
       await hold((found) => !found.problem && listsOptions(found) && { code: 'noOptions' });
       await hold(({ problem }, at) => !problem && miscountAt(drafts, at));

@@ -3,6 +3,7 @@ import { type ImportProblem, LIMITS, type LooseQuestion, optionLetter } from '@a
 
 import { NO_ANSWER, PLACEHOLDER_ANSWER, truthOf } from '../answers';
 import type { FoundQuestion } from '../found';
+import { lettersIn } from '../layout/paragraphs';
 import { areTelling, commonest, countOf } from '../layout/tally';
 import {
   CITES_FIGURE,
@@ -13,6 +14,7 @@ import {
   fieldNamed,
   SELECT_ONE,
 } from '../layout/words';
+import { asks } from './asking';
 
 const CODE = /```[^]*?(?:```|$)|`[^`\n]*`/g;
 const BARE_LABELS = /^\(?(?:[A-H](?:[,、 ]{0,2}[A-H]){0,7}|[a-hа-е])[.)）。]?$/;
@@ -103,7 +105,10 @@ function showsLetters(texts: readonly string[], areBare = false): boolean {
 
 /** It has only a sign that stands for an answer, or a line that leads up to one. */
 const lacksAnswer = ({ stem, referenceAnswer: answer }: LooseQuestion) =>
-  (PLACEHOLDER_ANSWER.test(answer) && answer !== stem) || LEADS_UP.test(answer);
+  (PLACEHOLDER_ANSWER.test(answer) && answer !== stem) ||
+  // On a card, `todo` may be a word to learn.
+  (PLACEHOLDER_ANSWER.test(answer.slice(0, 20).toUpperCase().replace(/[*.]/g, '')) && asks(stem)) ||
+  LEADS_UP.test(answer);
 
 const isKeyDoubled = ({ options, correctKeys }: LooseQuestion) =>
   options.some(
@@ -205,8 +210,6 @@ export function missingPartOf(
   );
   if (showsSomething) return undefined;
   if (citesFigure) return { code: 'missingFigure' };
-  const isShort =
-    stem.length * (/[\u3400-\u9fff]/.test(stem) ? 3 : 1) < LONGEST_WITHOUT_PASSAGE &&
-    !/[^,]\n\n|[.:。]\n/.test(stem);
+  const isShort = lettersIn(stem) < LONGEST_WITHOUT_PASSAGE && !/[^,]\n\n|[.:。]\n/.test(stem);
   return isShort ? { code: 'missingPassage' } : undefined;
 }

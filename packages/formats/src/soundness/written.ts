@@ -15,9 +15,8 @@ const TASK =
 const READER = /\byour? (?:would|response|answer|essay|discussion|analysis)\b/i;
 const LATER_OPTIONS = /\n\W{0,2}B ?[.:)].*\n+\W{0,2}C ?[.:)]/;
 const ENDS_IN_KEY = /[(（] ?(?=[A-H])A?B?C?D?E?F?G?H? ?[)）][.。]?$/;
-/** What an author writes where the answer is still to come, or lies elsewhere. */
-const PLACEHOLDER =
-  /^[^\p{L}\d]{0,9}(?:to ?do|tb[ad]|wip|coming soon|(?:your )?answer (?:goes )?here|passz|pendiente|da fare|à faire|略|待补充|同上|\?{2,9})[^\p{L}\d]{0,9}$/iu;
+/** The sections of an essay may have letters as options do, but lead up to points of their own. */
+const OWN_POINTS = /^.{1,150}[:：]\**\n+\s*\**\\?[-•·●▪] /;
 const LONGEST_OPTION = 150;
 const SHORTEST_ANSWER = 200;
 const FEWEST_LISTED = 6;
@@ -64,18 +63,6 @@ function isTwoLists({ stem, answer }: Written): boolean {
 
 const holdsNextNumber = ({ answer, reference }: Written) =>
   Number(ASKS_WITH_NUMBER.exec(prose(answer))?.[1]) === Number(reference) + 1;
-
-/** The next two numbers open lines of it, and no list of its own counts up to them. */
-function countsOn({ answer, reference }: Written): boolean {
-  const number = Number(reference);
-  const placeOf = (value: number) => answer.search(new RegExp(`\\n${value}\\\\?[.)] `));
-  const next = number > 0 ? placeOf(number + 1) : -1;
-  return (
-    next > 0 &&
-    placeOf(number + 2) > next &&
-    !new RegExp(`(?<![\\d.])${number}\\\\?[.)](?!\\d)`).test(prose(answer.slice(0, next)))
-  );
-}
 
 /** Where questions have numbers, one without is rhetorical. */
 const holdsUnnumbered = ({ answer, reference }: Written) => !reference && holdsAskingLine(answer);
@@ -125,14 +112,8 @@ function listsQuestions({ answer }: Written): boolean {
   return isAsking(lines[0]) && countOf(lines, isAsking) >= Math.max(FEWEST_LISTED, 0.4 * lines.length);
 }
 
-/** All that is left of a table whose cells were taken for verdicts. */
-const repeatsWord = ({ answer }: Written) => /^(?!true|false)(\p{L}{1,8})\n\1\n\1$/imu.test(answer);
-
-const isPlaceholder = ({ answer }: Written) => PLACEHOLDER.test(answer);
-
 /** Those `ofGuesses` count only where no label vouches for the answer. */
 const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGuesses?: boolean }[] = [
-  { has: isPlaceholder, problem: { code: 'noAnswer' } },
   { has: listsOptions, problem: { code: 'noOptions' }, ofGuesses: true },
   { has: startsAtSecondOption, problem: { code: 'noOptions' } },
   { has: isTwoLists, problem: { code: 'secondQuestion' } },
@@ -140,13 +121,11 @@ const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGue
   { has: asksOnlyBelow, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: asksAfterStatement, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: holdsNextNumber, problem: { code: 'secondQuestion' } },
-  { has: countsOn, problem: { code: 'secondQuestion' } },
   { has: listsQuestions, problem: { code: 'secondQuestion' }, ofGuesses: true },
   { has: holdsUnnumbered, problem: { code: 'secondQuestion' }, ofGuesses: true },
   { has: lacksItsCode, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: isMereText, problem: { code: 'unusual' }, ofGuesses: true },
   { has: holdsItsAnswer, problem: { code: 'unusual' } },
-  { has: repeatsWord, problem: { code: 'unusual' } },
   { has: setsEssay, problem: { code: 'taskAsAnswer' } },
 ];
 
@@ -164,10 +143,21 @@ export function optionListTestFor(sample: readonly FoundQuestion[]): (found: Fou
   return (found) => Boolean(areOptions) && itemCountOf(found) > 0;
 }
 
+/** The last item of a list has all that follows the list under it. */
+export function endsBareList(drafts: readonly FoundQuestion[], at: number): boolean {
+  const isItem = (found: FoundQuestion | undefined) => found?.reference && !asks(found.question.stem);
+  const isBare = (found: FoundQuestion | undefined) =>
+    found?.problem?.code === 'noAnswer' && !found.question.stem.includes('\n') && isItem(found);
+  return Boolean(
+    drafts[at]?.isGuessed && [1, 2, 3].every((back) => isBare(drafts[at - back])) && isItem(drafts[at]),
+  );
+}
+
 export function doubtAbout(
   { question, isGuessed, reference }: FoundQuestion,
   guessesAreSound: boolean,
 ): ImportProblem | undefined {
+  if (countOf(question.options, ({ text }) => OWN_POINTS.test(text)) > 1) return { code: 'unusual' };
   const written = { stem: question.stem, answer: question.referenceAnswer, reference };
   const sign =
     written.answer && SIGNS.find(({ has, ofGuesses }) => (isGuessed || !ofGuesses) && has(written));

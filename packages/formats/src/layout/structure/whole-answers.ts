@@ -59,8 +59,10 @@ const isWritten = ({ body }: Stretch) =>
 /** Positive where a line is set larger than the start, and negative where smaller. */
 function rankOf(line: Line, start: Line): number {
   if (CHAPTER_WORD.test(numberOf(line)?.name ?? '') || CHAPTER_AFTER_NUMBER.test(line.text)) return 1;
+  const larger = Math.round((line.fontSize ?? 0) - (start.fontSize ?? 0));
+  if (start.fontSize && line.fontSize && !start.heading) return larger;
   const levels = (start.heading ?? PLAIN_LEVEL) - (line.heading ?? (start.heading ? Infinity : PLAIN_LEVEL));
-  return levels || Math.round((line.fontSize ?? 0) - (start.fontSize ?? 0));
+  return levels || larger;
 }
 
 /** Visits the stretches that lie where written answers are the rule. */
