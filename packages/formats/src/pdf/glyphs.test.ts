@@ -57,6 +57,11 @@ describe('glyphs', () => {
     expect(blocks[0].runs).toEqual([{ kind: 'text', text: '● Jupiter' }]);
   });
 
+  it('that are a lone o in a typeface for code are a bullet, as Word prints it', async () => {
+    const { blocks } = await readPages([text(60, 100, 'o', { font: 'Courier' }), text(72, 100, 'Jupiter')]);
+    expect(blocks[0].runs.map(({ text }) => text).join('')).toBe('• Jupiter');
+  });
+
   it('that are brackets face their words in a line of Arabic', async () => {
     const { blocks } = await readPages([text(60, 100, '(فرح) نم')]);
     expect(blocks[0].runs).toMatchObject([{ text: 'من (حرف)' }]);

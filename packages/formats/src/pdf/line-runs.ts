@@ -40,6 +40,9 @@ function withLosses(runs: Run[], text: string): Run[] {
   // A sign by itself before the words of a line is its bullet.
   if (first?.kind === 'text' && /^\ufffd\s.{0,6}\p{L}{3}/u.test(text))
     first.text = first.text.replace(UNREAD, '•');
+  // Word's bullet for the second level is an o in a typeface for code.
+  if (first?.kind === 'text' && first.code && /^o\s?$/.test(first.text) && /^o\s/.test(text))
+    Object.assign(first, { text: first.text.replace('o', '•'), code: undefined });
   const parts = runs.flatMap((run): Run[] =>
     run.kind === 'text' && /[\u0338\ufffd]/.test(run.text)
       ? withNegations(run.text)
