@@ -148,3 +148,20 @@ it('takes every heading of a level for a question where half of them ask', async
     METALS.map((metal, at) => [words(stemOf(metal, at + 1)), words(prose(metal))]),
   );
 });
+
+it('holds all topics where one cut of the file is in doubt', async () => {
+  const text = paper(
+    (metal, number) => `## ${number === 7 ? 2 : number}. The ores of ${metal}\n${essay(metal)}`,
+  );
+  expect((await read('exam.md', text)).filter(({ problem }) => !problem)).toEqual([]);
+});
+
+it('cuts long options out of running text, though their key stands elsewhere', async () => {
+  const text = paper(
+    (metal, number) =>
+      `${number}. Which is so of ${metal}? ${[...'123'].map((sign) => `(${sign}) ${prose(metal)}\n${prose('ore')} ${sign}`).join(' ')}`,
+  );
+  expect((await read('metals.txt', text)).map(({ question }) => question.options.length)).toEqual(
+    METALS.map(() => 3),
+  );
+});

@@ -14,8 +14,9 @@ const LONGEST = { term: 60, definition: 400 };
 const MOST_LINES = 6;
 const FEWEST_TOPICS = 8;
 const LONGEST_COUNT = 400;
-/** Shares of a count's steps that break it. */
-const BREAKS = { ofTopics: 0.07, ofPoints: 0.15 };
+/** The share of a count's steps that break it, where it is that of points. */
+const MANY_BREAKS = 0.15;
+const LONGEST_SCRAP = 200;
 /** Of a field, which may be very long. */
 const LOOKED_AT = 4_000;
 
@@ -46,7 +47,7 @@ const isTopic = ({ referenceAnswer }: LooseQuestion) => /^(?!\W*[A-H][.)])[^]{10
 
 /** The share of the questions at which the count skips or starts again, with no heading to account for it. */
 function breaksIn(drafts: readonly FoundQuestion[]): number {
-  const questions = drafts.slice(0, LONGEST_COUNT).filter(({ problem }) => !problem);
+  const questions = drafts.slice(0, LONGEST_COUNT).filter(({ problem }) => problem?.code !== 'strayText');
   return shareOf(questions, (found, at) => {
     const above = questions[at - 1];
     const step = Number(found.reference) - Number(above?.reference);
@@ -56,6 +57,14 @@ function breaksIn(drafts: readonly FoundQuestion[]): number {
       !(found.reference && found.question.folder.join() !== above.question.folder.join())
     );
   });
+}
+
+/** The count never breaks, and no text is left over between the questions. */
+function isCleanlyCut(drafts: readonly FoundQuestion[]): boolean {
+  const isLeftOver = ({ problem, question }: FoundQuestion) =>
+    problem?.code === 'strayText' && question.stem.length > LONGEST_SCRAP;
+  const first = drafts.findIndex(({ problem }) => problem?.code !== 'strayText');
+  return breaksIn(drafts) === 0 && !drafts.slice(first).some(isLeftOver);
 }
 
 /** An examiner names what to cover in a sentence or several, where notes have a heading of a few words. */
@@ -72,7 +81,7 @@ export function areGuessesSound(drafts: readonly FoundQuestion[], title = ''): b
     NAMES_QUESTIONS.test(title) ||
     shareOf(sample, ({ question }) => NAMES_QUESTIONS.test(question.folder.join())) > 0.5;
   const isWorded = countOf(sample, isWordedAsTopic) >= Math.max(FEWEST_TOPICS, sample.length / 2);
-  const isOfQuestions = (isNamed || isWorded) && breaksIn(drafts) <= BREAKS.ofTopics;
+  const isOfQuestions = (isNamed || isWorded) && isCleanlyCut(drafts);
   const unstated = sample.filter(({ isGuessed, problem }) => isGuessed ?? problem?.code === 'strayText');
   return (
     countOf(unstated, ({ isGuessed }) => isGuessed) > 2 &&
@@ -89,9 +98,7 @@ export function arePoints(drafts: readonly FoundQuestion[]): boolean {
   const guesses = sampleOf(drafts).filter(({ isGuessed, question }) => isGuessed && question.type === 'open');
   const isPoint = ({ reference, question: { stem } }: FoundQuestion) =>
     reference && LEADS_UP.test(stem.slice(-100)) && !asksOutright(stem);
-  return (
-    guesses.length >= FEWEST_TOPICS && shareOf(guesses, isPoint) > 0.4 && breaksIn(drafts) > BREAKS.ofPoints
-  );
+  return guesses.length >= FEWEST_TOPICS && shareOf(guesses, isPoint) > 0.4 && breaksIn(drafts) > MANY_BREAKS;
 }
 
 /** A stem that many questions without options have, each with another answer, is a bullet or a heading. */

@@ -103,11 +103,14 @@ function showsLetters(texts: readonly string[], areBare = false): boolean {
   return texts.length > 1 && new Set(texts.flatMap((text) => text.match(pattern) ?? [])).size > 1;
 }
 
+/** In any case of letters. It counts only under a stem that asks, since on a card `todo` may be a word to learn. */
+const isPlaceholderWord = (answer: string) =>
+  PLACEHOLDER_ANSWER.test(answer.slice(0, 20).toUpperCase().replace(/[*.]/g, ''));
+
 /** It has only a sign that stands for an answer, or a line that leads up to one. */
 const lacksAnswer = ({ stem, referenceAnswer: answer }: LooseQuestion) =>
   (PLACEHOLDER_ANSWER.test(answer) && answer !== stem) ||
-  // On a card, `todo` may be a word to learn.
-  (PLACEHOLDER_ANSWER.test(answer.slice(0, 20).toUpperCase().replace(/[*.]/g, '')) && asks(stem)) ||
+  (isPlaceholderWord(answer) && asks(stem)) ||
   LEADS_UP.test(answer);
 
 const isKeyDoubled = ({ options, correctKeys }: LooseQuestion) =>

@@ -1,11 +1,11 @@
 // Finds options whose labels lie anywhere in a question's running text, as where lines were broken at a fixed width.
 import { UNSPACED } from '../../pdf/spacing';
 import { narrowed } from '../lines/alphabets';
-import { type Line, partOf } from '../lines/line';
+import { isItem, type Line, partOf } from '../lines/line';
 import { joined } from '../lines/styled';
 import type { Each } from '../pace';
 import { lettersIn } from '../paragraphs';
-import { commonest, sampleOf } from '../tally';
+import { commonest, countOf, sampleOf } from '../tally';
 import { choicesOfOptions, type Entry, linesOfOptions, type Option, textOf } from './entry';
 import { pickedBy } from './picks';
 
@@ -19,7 +19,7 @@ const SERIES = [
 type Series = (typeof SERIES)[number];
 
 const MOST_LINES = 30;
-/** With no key, longer items are the points of a written answer. */
+/** With no key, longer items on lines of their own are the points of a written answer. */
 const LONGEST_UNKEYED = 100;
 
 const isBrief = ({ lines }: Option) => lettersIn(textOf(lines)) <= LONGEST_UNKEYED;
@@ -47,9 +47,10 @@ function cutAt(
     return { label: labels.charAt(at), head, lines: [partOf(head, written.length)] };
   });
   const answer = textOf(entry.answers[0] ?? []);
+  const isRunIn = countOf(lines.slice(1), isItem) < options.length;
   const areOptions =
     options.every((option) => /[\p{L}\d\ufffc]/u.test(textOf(option.lines))) &&
-    (answer ? pickedBy(answer, choicesOfOptions(options)) : options.every(isBrief));
+    (answer ? pickedBy(answer, choicesOfOptions(options)) : isRunIn || options.every(isBrief));
   return areOptions ? { stem: [partOf(whole, 0, marks[0]?.index)], options } : undefined;
 }
 
