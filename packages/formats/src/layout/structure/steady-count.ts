@@ -1,10 +1,11 @@
 // Where the questions' numbers count steadily, they overrule what type and wording suggested about the lines between.
-import { TASK_WORD } from '../asking-words';
-import { givesAnswer, type Line, numberOf, type NumberOpening, paragraphAt } from '../lines/line';
+import { givesAnswer, type Line, numberOf, type NumberOpening } from '../lines/line';
 import { numberAt } from '../lines/numbers';
 import type { Each } from '../pace';
 import { countOf } from '../tally';
 
+/** Where more numbers were passed over, the file is cut too badly to mend. */
+const MOST_SKIPPED = 2;
 const FEWEST_COUNTED = 8;
 const STEADY = 0.7;
 
@@ -36,24 +37,19 @@ function restoreSkipped({ lines, number, step }: Span): void {
     Object.assign(line, { role: 'question', opening: { ...own, doubtful: false }, list: undefined });
 }
 
-const plainlyAsks = (text: string) => /[?？]/.test(text) || TASK_WORD.test(text);
 const optionCountOf = (lines: readonly Line[]) => countOf(lines, ({ role }) => role === 'option');
 
-/** Between two numbers that follow each other, what only seemed to start a question is the rest of the first. */
-function joinParts({ lines }: Span): void {
+/** Code and statements in a stem may look like a few options, and the rest of the stem like another question. */
+function rejoinStem({ lines }: Span): void {
   const starts = lines.flatMap(({ role }, at) => (role === 'question' ? at : []));
   if (starts.length < 2 || lines.some(({ said }) => said)) return;
   const parts = starts.map((at, index) => lines.slice(at, starts[index + 1]));
-  const [earlier, last = []] = [parts.slice(0, -1), parts.at(-1)];
-  // Code and statements in a stem may look like a few options.
-  const endsStem = earlier.every(
-    (part) => optionCountOf(part) < Math.min(3, optionCountOf(last)) && !part.some(givesAnswer),
-  );
-  if (endsStem) for (const line of earlier.flat()) if (line.role === 'option') line.role = 'text';
-  for (const part of parts.slice(1)) {
-    const goesOn = optionCountOf(part) === 0 && !part.some(givesAnswer) && !plainlyAsks(paragraphAt(part, 0));
-    if (part[0] && !part[0].field && !numberOf(part[0]) && (endsStem || goesOn)) part[0].role = 'text';
-  }
+  const fewestOptions = Math.min(3, optionCountOf(parts.pop() ?? []));
+  const isOneStem =
+    parts.every((part) => optionCountOf(part) < fewestOptions && !part.some(givesAnswer)) &&
+    starts.slice(1).every((at) => !lines[at]?.field && !numberOf(lines[at]));
+  for (const line of isOneStem ? lines.slice(1, (starts.at(-1) ?? 0) + 1) : [])
+    if (line.role === 'option' || line.role === 'question') line.role = 'text';
 }
 
 export async function followCount(lines: readonly Line[], each: Each): Promise<void> {
@@ -67,7 +63,7 @@ export async function followCount(lines: readonly Line[], each: Each): Promise<v
   const counted = countOf(spans, ({ step }) => step === 1);
   if (counted < Math.max(FEWEST_COUNTED, STEADY * spans.length)) return;
   await each(spans, (span) => {
-    if (span.step === 1) joinParts(span);
-    else if (span.step > 1) restoreSkipped(span);
+    if (span.step === 1) rejoinStem(span);
+    else if (span.step > 1 && span.step <= MOST_SKIPPED + 1) restoreSkipped(span);
   });
 }
