@@ -20,15 +20,11 @@ describe('a slip in a letter', () => {
     ['letters that count on from the question before', 'e) oak\nf) ash\ng) brass\nh) elm\nAnswer: c'],
     ['a letter that touches the option before', 'a) oakb) ash\nc) brass\nd) elm\nAnswer: c'],
     ['another sign after a letter', 'a) oak\nb; ash\nc) brass\nd) elm\nAnswer: c'],
-    ['a lost letter', 'a) oak\nAsh\nc) brass\nd) elm\nAnswer: c'],
-    ['a lost first letter', 'Oak\nb) ash\nc) brass\nd) elm\nAnswer: c'],
-  ])('is read past: %s', async (_, below) =>
-    expect((await lastOf(below)).join().toLowerCase()).toBe(BRASS.join().toLowerCase()),
-  );
+  ])('is read past: %s', async (_, below) => expect(await lastOf(below)).toEqual(BRASS));
 
   it.each([
     ['the key names a doubled letter', 'a) oak\nb) ash\nc) brass\nc) elm\nAnswer: c'],
-    ['two lines could be the option that lost its letter', 'a) oak\nAsh\nFir\nc) brass\nd) elm\nAnswer: c'],
+    ['an option lost its letter', 'a) oak\nAsh\nc) brass\nd) elm\nAnswer: c'],
     ['a gap stands in place of a letter', 'a) oak\tb) ash\nc) brass\telm\nAnswer: c'],
     ['the key names a letter that is gone', 'a) oak\nc) ash\nd) brass\nAnswer: b'],
     ['the last option lost its letter', 'a) oak\nb) ash\nc) brass\nElm\nAnswer: c'],

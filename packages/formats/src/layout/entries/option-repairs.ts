@@ -1,6 +1,6 @@
 // Cuts a question's options again where a slip of the typist hid one, going by how the file letters all the others.
 import { narrowed, positionsOf } from '../lines/alphabets';
-import { endsSentence, hasGap, isWrapped, type Line, numberOf, partOf } from '../lines/line';
+import { isWrapped, type Line, numberOf, partOf } from '../lines/line';
 import { MOST_CUTS } from '../lines/option-cuts';
 import type { Each } from '../pace';
 import { commonest, countOf, sampleOf } from '../tally';
@@ -34,11 +34,8 @@ interface Site {
   end: number;
   letter: string;
   sign?: string;
-  /**
-   * From the surest on: read already; after a gap, with or without the usual stop; after a single space; touching the
-   * word before; and a line with no letter.
-   */
-  kind: 'read' | 'apart' | 'unstopped' | 'inside' | 'touching' | 'unlettered';
+  /** From the surest on: read already, after a gap with or without the usual stop, after one space, or after none. */
+  kind: 'read' | 'apart' | 'unstopped' | 'inside' | 'touching';
 }
 
 const positionOf = ({ letter }: Site, { letters }: Lettering) =>
@@ -75,7 +72,7 @@ function letteringOf(sample: readonly Entry[]): Lettering | undefined {
 function sitesIn(line: Line, row: number, from: number, { pattern, stop: usual }: Lettering): Site[] {
   if (line.form || line.said) return [];
   const text = narrowed(line.text);
-  const sites = [...text.matchAll(pattern)].flatMap((match): Site[] => {
+  return [...text.matchAll(pattern)].flatMap((match): Site[] => {
     const [written, bullet, sign, letter = '', stop = ''] = match;
     const before = text.slice(Math.max(0, match.index - 2), match.index);
     const isApart =
@@ -87,8 +84,6 @@ function sitesIn(line: Line, row: number, from: number, { pattern, stop: usual }
     const kind = isApart ? apart : AFTER_WORD.test(before) ? 'touching' : 'inside';
     return [{ row, at: match.index, end: match.index + written.length, letter, sign, kind }];
   });
-  const isOwnLine = from === 0 && !isWrapped(line) && !hasGap(text) && !/[?:]$/.test(text);
-  return isOwnLine ? [...sites, { row, at: 0, end: 0, letter: '', kind: 'unlettered' }] : sites;
 }
 
 /** `sure` with a site for each letter that they skip, and for those up to `reach` that the key names. */
@@ -100,18 +95,18 @@ function withGapsFilled(sure: Site[], all: Site[], reach: number, lettering: Let
     const [last, next] = [filled.at(-1), sure.find((site) => positionOf(site, lettering) > position)];
     const between = all.filter(
       (site) =>
-        (site.letter || letter) === letter &&
+        site.letter === letter &&
         (!last || inReadingOrder(last, site) < 0) &&
         (!next || inReadingOrder(site, next) < 0),
     );
     // Nothing shows that there is a further option, so only a letter that stands apart will do.
-    const kinds = position < highest ? ['unstopped', 'inside', 'touching', 'unlettered'] : ['unstopped'];
+    const kinds = position < highest ? ['unstopped', 'inside', 'touching'] : ['unstopped'];
     const fitting = kinds.map((kind) => between.filter((site) => site.kind === kind)).find(([one]) => one);
     const site =
       sure.find((each) => positionOf(each, lettering) === position) ??
       (fitting?.length === 1 ? fitting[0] : undefined);
     if (!site) return position < highest ? undefined : filled;
-    filled.push({ ...site, letter: site.letter || letter });
+    filled.push(site);
   }
   return filled;
 }
@@ -176,17 +171,7 @@ function repair(entry: Entry, lettering: Lettering): void {
   const mayBeOption = (site: Site) =>
     !first || site.row >= first.row || positionOf(site, lettering) < positionOf(first, lettering);
   const sure = all.filter((site) => site.kind === 'read' || (site.kind === 'apart' && mayBeOption(site)));
-  // A line that follows no whole sentence is the rest of the stem.
-  const isStem = ({ kind, row }: Site) =>
-    kind === 'unlettered' && row < entry.stem.length && !endsSentence(lines[row - 1]?.text ?? '');
-  const sites = isMereSlip(sure, lettering)
-    ? sure
-    : withGapsFilled(
-        sure,
-        all.filter((site) => !isStem(site)),
-        keyed,
-        lettering,
-      );
+  const sites = isMereSlip(sure, lettering) ? sure : withGapsFilled(sure, all, keyed, lettering);
   const hidesOne = entry.options.length < lettering.count && showsUnletteredOption(entry);
   if (!entry.problem && !hidesOne && (sites ?? sure).length <= labelledOptionsOf(entry).length) return;
 
