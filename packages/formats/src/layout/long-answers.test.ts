@@ -52,7 +52,7 @@ it.each([
 });
 
 it('takes the stressed words of an essay for no gaps', async () => {
-  const answerOf = (metal) => `${essay(metal)} It is **cheap** and strong.`;
+  const answerOf = (metal) => `It is <u>cheap ${metal}</u> and strong.\n${essay(metal)}`;
   const text = paper((metal, number) => `${number}. ${asked(metal)}\n${answerOf(metal)}`);
   expect(await summary(text)).toEqual(METALS.map((metal) => [words(asked(metal)), words(answerOf(metal))]));
 });
