@@ -86,6 +86,13 @@ describe('a page', () => {
     ).toHaveLength(2);
   });
 
+  it('has a part of its foot by itself, which looks like an answer', async () => {
+    const question = (number) => text(60, 200, `${number}. Largest?\n${OPTIONS}`);
+    const foot = [text(60, 775, 'Answer A'), text(400, 775, 'Astronomy for beginners')];
+    const pages = [1, 2, 3].map((number) => [question(number), text(20, 775, 'Sky'), ...foot]);
+    expect(await questionsOn(...pages, [question(4), foot[0]])).toEqual(Array(4).fill(`Largest? ${PLANETS}`));
+  });
+
   it('has a head with other words than the last, and the next number', async () => {
     const pages = ['Stars', 'Planets', 'Moons'].map((topic, at) => [
       text(60, 70, `${topic} | ${at + 11}`),

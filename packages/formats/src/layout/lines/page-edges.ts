@@ -1,4 +1,5 @@
 // Finds the running heads, feet and numbers of printed pages: by what comes back, and by what stands clear of the text.
+import { WORD } from '../../pdf/pieces';
 import type { Each } from '../pace';
 import { addTo, commonest, groupsOf, sampleOf, shareOf } from '../tally';
 import { fieldNamed } from '../words';
@@ -174,12 +175,14 @@ async function ignoreOutermost(lines: readonly Line[], each: Each): Promise<void
   });
 }
 
-/** Columns cut a head or foot in two, of which one part may be known. */
+/** Columns cut a head or foot in two, of which one part may be known, or the whole on other pages. */
 function ignoreOtherParts(lines: readonly Line[]): void {
   const placeOf = (line: Line) => `${line.page} ${Math.round(200 * topOf(line))} ${line.fontSize}`;
-  const atRim = lines.filter((line) => depthOf(line) < RIM);
-  const known = new Set(atRim.filter(isIgnored).map(placeOf));
-  for (const line of atRim) if (known.has(placeOf(line)) && !isPartOfQuestion(line)) line.role = 'ignored';
+  const known = lines.filter((line) => isIgnored(line) && isInMargin(line));
+  const places = new Set(known.map(placeOf));
+  const parts = new Set(known.flatMap(({ text }) => text.split('\t')).filter((part) => WORD.test(part)));
+  for (const line of lines.filter((each) => depthOf(each) < RIM))
+    if (parts.has(line.text) || (places.has(placeOf(line)) && !isPartOfQuestion(line))) line.role = 'ignored';
 }
 
 export async function findOnPages(lines: readonly Line[], each: Each): Promise<void> {
