@@ -128,3 +128,8 @@ it('takes the last letter of an abbreviation for no verdict', async () => {
     `${number}. Wozu dient ${metal}?\nFür vieles, ${number % 2 ? 'z.B. für Dosen' : 'wie u.S. sagt'} aus ${metal}.`;
   expect((await readText(paper(asked)))[0]).toBe('Wozu dient tin? = Für vieles, z.B. für Dosen aus tin.');
 });
+
+it('takes a filled circle for the number of an option, and for no decoration', async () =>
+  expect(
+    await readText(paper((metal, number) => `${number}. Grams of ${metal}?\n❶ 5\t② 10\n③ 15\t④ 20`)),
+  ).toEqual(METALS.map((metal) => `Grams of ${metal}? [*5 / 10 / 15 / 20]`)));

@@ -15,7 +15,7 @@ const BULLET =
 /** These are no bullets, and open a line only before an option's letter. */
 const RARE_MARK = /^([$>%&]{1,2}|[([{][+!*-][)\]}]|[xX](?= )) ?/;
 const PLAIN_BULLET = /^[-–—•▪▫◦⦁∙·‣◆◇❖►▶▸➢➣➤🔸🔹🔘📌📝⚪]$/u;
-const EMOJI = /^[\u2600-\u27bf\u{1f300}-\u{1faff}]\ufe0f? /u;
+const EMOJI = /^[\u2600-\u2775\u2794-\u27bf\u{1f300}-\u{1faff}]\ufe0f? /u;
 const LETTER = new RegExp(
   `^(?:[(\\[【]\\s?([${LETTERS}])\\s?[)\\]】][.、]?|([${LETTERS}])ـ?(?:( ?(?:\\.-|\\.\\.(?= )|(?<! )[>_](?= )|\\.\\)|\\)\\.|[)\\]、:。,/]|\\\\?\\.(?![A-Za-z]\\.)|[-–](?=\\s|[^\\x00-\\x7f])))|(\\t|$)|(?= |[\\u3400-\\u9fff\\ufffc“《]|\\d+[^A-Z\\d]))|([Ⓐ-Ⓗⓐ-ⓗ]))\\s*`,
 );
