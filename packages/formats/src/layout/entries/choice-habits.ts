@@ -65,11 +65,7 @@ function areOptions(listed: readonly Listed[], areWritten: boolean, marksIn: Mar
   const areShort =
     shareOf(listed, ({ options }) => options.every(({ lines }) => lettersIn(textOf(lines)) < 200)) > 0.7;
   const isEven = sizes.share >= 0.6 && (sizes.value ?? 0) > 1 && areShort;
-  // A look that sets just one brief line apart, list after list, is a key however many lines each has.
-  const picksOne = ({ options }: Entry) =>
-    marks.some((mark) => setApartBy(mark, marksIn(options))?.length === 1);
-  const areKeyLike = areShort && countOf(keyless, picksOne) >= Math.max(FEWEST_ANSWERS, 0.4 * listed.length);
-  const isKeyed = shareOf(listed, isPicked) > (isEven || areKeyLike ? 0.4 : 0.75);
+  const isKeyed = shareOf(listed, isPicked) > (isEven ? 0.4 : 0.75);
   const hasFewSingles = shareOf(listed, ({ options }) => options.length === 1) < 0.2;
   const isBareProse = shareOf(listed, ({ areBare }) => areBare) > 0.5 && (sizes.value ?? 0) < 3;
   const areBrief =
