@@ -18,9 +18,12 @@
       #root {
         height: 100%;
       }
+      html {
+        /* Or the browser takes a swipe to the next question for its own Back or Forward. */
+        overscroll-behavior: none;
+      }
       body {
         overflow: hidden;
-        overscroll-behavior: none;
         background: light-dark(#f2f2f7, #000);
         -webkit-font-smoothing: antialiased;
       }
