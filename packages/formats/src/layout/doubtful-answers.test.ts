@@ -163,3 +163,11 @@ it('keeps a heading that is no larger than the questions inside the answer', asy
   }));
   expect((await readBlocks({ blocks })).questions[4].question.referenceAnswer).toContain(prose('silver'));
 });
+
+it('holds a labelled answer that only leads up to something, but not one word with a colon', async () => {
+  const labelled = (metal, number) => `${number}. Why is ${metal} used?\nAnswer: ${prose(metal)}`;
+  const fifthOf = async (answer) =>
+    (await summary(around(`5. What comes next?\nAnswer: ${answer}`, labelled)))[4];
+  expect(await fifthOf('In a forge (a hot place), it goes as follows:')).toBe('unusual');
+  expect(await fifthOf('else:')).toBe('What comes next? = else:');
+});

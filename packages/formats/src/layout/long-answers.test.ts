@@ -165,3 +165,27 @@ it('cuts long options out of running text, though their key stands elsewhere', a
     METALS.map(() => 3),
   );
 });
+
+const withPoints = (askedBy, stop) =>
+  paper((metal, number) => {
+    const steps = ['Mining', 'Melting', 'Casting', 'Rolling'].slice(0, 4 - (number % 2));
+    const points = steps.map(
+      (step, at) =>
+        `**${at + 1}. ${step} ${metal}${stop}**\n\n${step} has been done to ${metal} for ages, and takes a furnace and much care.`,
+    );
+    return [`${askedBy(asked(metal))}It takes a few steps with ${metal}.`, ...points].join('\n\n');
+  });
+
+it('keeps bold points in their answers where their count starts again under each question', async () => {
+  const text = withPoints((stem) => `**Question: ${stem}**\n\nAnswer: `, '');
+  expect((await summary(text)).map(([stem]) => stem)).toEqual(METALS.map((metal) => words(asked(metal))));
+});
+
+it('offers no choice whose key is the last of such points', async () => {
+  const found = await read(
+    'metals.md',
+    withPoints((stem) => `### ${stem}\n\n`, ':'),
+  );
+  expect(found).toHaveLength(METALS.length);
+  expect(found.filter(({ problem, question }) => !problem && question.type === 'choice')).toEqual([]);
+});

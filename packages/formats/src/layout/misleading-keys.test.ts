@@ -1,7 +1,7 @@
 // Keys that would go to the wrong question or option, if each question were read by itself.
 import { describe, expect, it } from 'vitest';
 
-import { brief, briefly } from '../../testing/reading';
+import { brief, briefly, read, readAll } from '../../testing/reading';
 import { readBlocks } from '.';
 
 const OPTIONS = ['tin', 'oak', 'silk'];
@@ -17,7 +17,7 @@ it.each(['Answer: ', 'Answer:\n'])(
   'gives a key written as %j above its question to that question',
   async (label) => {
     const text = RIGHT.map((right, at) => `${label}${'ABC'[right]}\n${asked(at)}`).join('\n');
-    expect((await briefly('quiz.txt', text)).filter((read) => !read.startsWith('line'))).toEqual(READ);
+    expect((await briefly('quiz.txt', text)).filter((line) => !line.startsWith('line'))).toEqual(READ);
   },
 );
 
@@ -90,4 +90,30 @@ it('takes a key that repeats the id of its question, in every part', async () =>
     return `${id}. ${asked(at).slice(3)}\n${id}${at === 1 ? '' : '.'} - ${'ABC'[right]})`;
   });
   expect(await briefly('quiz.txt', text.join('\n'))).toEqual(READ);
+});
+
+it('reads a key of small letters in three columns, and holds the list that has a letter twice', async () => {
+  const keys = ['a,b', 'b,c', 'a,c', 'a,b,b,c', 'b', 'a,c'];
+  const rows = [0, 1].map((row) => [row, row + 2, row + 4].map((at) => `${at + 1}.\t${keys[at]}`).join('\t'));
+  const { questions } = await readAll({
+    'quiz.txt': KINDS.map((_, at) => asked(at)).join('\n'),
+    'quiz answers.txt': rows.join('\n'),
+  });
+  expect(questions.map(({ problem, question }) => problem?.code ?? question.correctKeys.join(''))).toEqual([
+    'AB',
+    'BC',
+    'AC',
+    'notAnOption',
+    'B',
+    'AC',
+  ]);
+});
+
+it('holds questions whose answers only count the options inside them', async () => {
+  const text = KINDS.map(
+    (kind, at) => `Question ${at + 1}: Pick a ${kind} now 1 tin 2 oak 3 silk\nAnswer: ${RIGHT[at] + 1},`,
+  ).join('\n\n');
+  expect((await read('quiz.txt', text)).map(({ problem }) => problem?.code)).toEqual(
+    KINDS.map(() => 'bareLabel'),
+  );
 });

@@ -133,6 +133,16 @@ describe('text between two numbered questions', () => {
     expect(stems.map((stem) => stem.includes(text))).toEqual(METALS.map((_, at) => at >= 3 && at <= 5));
   });
 
+  it('is not made of a remark that asks about a range', async () => {
+    const remark =
+      'Haladjunk tovább a 4-6. sorszámmal?\nA smith buys forty rods a week, and melts them in an old furnace. Last winter it broke down twice, and he lost a month.';
+    expect(
+      (await stemsOf(withAbove(4, `\n${remark}\n`))).filter(
+        (stem) => stem.includes('Which') && stem.includes('smith'),
+      ),
+    ).toEqual([]);
+  });
+
   it('is shared by all below a title such as that of a clinical case', async () => {
     const stems = await stemsOf(withAbove(10, '\nCas clinique n°2\nA smith has burnt his hand.\n'));
     expect(stems.map((stem) => stem.includes('burnt'))).toEqual(METALS.map((_, at) => at >= 9));

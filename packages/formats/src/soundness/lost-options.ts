@@ -11,6 +11,7 @@ const NEARLY_ALL = 0.95;
 const RARE = 0.1;
 const SHORTEST_QUOTE = 8;
 const DIGIT = /^[0-2]$/;
+const NUMBERED_ITEMS = /(?<!\S)1\s\p{L}[^]{0,500}?\s2\s\p{L}[^]{0,500}?\s3\s\p{L}/u;
 const CAPITAL_THEN_TEXT = /(?<![A-Za-z])[B-H](?![A-Za-z])(?=[\s.．、)]*\S)/g;
 
 export interface ChoiceNorms {
@@ -18,6 +19,8 @@ export interface ChoiceNorms {
   lettersAreKeys: boolean;
   /** Many questions without options answer with one of just two digits. */
   digitsAreKeys: boolean;
+  /** Most of them answer with numbers that count the items of their own stem. */
+  numbersPickFromStems: boolean;
   optionCount: number;
   /** The numbers of options that are no rarity. */
   usualCounts: Set<number>;
@@ -25,6 +28,9 @@ export interface ChoiceNorms {
   areChoices: boolean;
   areNumberedChoices: boolean;
 }
+
+const picksFromStem = ({ stem, referenceAnswer }: LooseQuestion) =>
+  /^(?:[1-8][\s,、.\\]*){1,5}$/.test(referenceAnswer) && NUMBERED_ITEMS.test(stem);
 
 export function choiceNormsOf(sample: readonly FoundQuestion[]): ChoiceNorms {
   const questions = sample.map(({ question }) => question);
@@ -42,6 +48,7 @@ export function choiceNormsOf(sample: readonly FoundQuestion[]): ChoiceNorms {
         labels.every((label) => !/[F-H]/.test(label)) &&
         (new Set(labels).size > 1 || /[A-E]/.test(labels[0] ?? ''))),
     digitsAreKeys: digits.length > Math.max(5, 0.4 * others.length) && new Set(digits).size <= 2,
+    numbersPickFromStems: others.length > 5 && shareOf(others, picksFromStem) > 0.7,
     optionCount: (hasNorm && counts.share >= NEARLY_ALL && counts.value) || 0,
     usualCounts: new Set(
       [...groupsOf(sizes, Number)].flatMap(([count, { length }]) =>
@@ -96,8 +103,8 @@ export function lostOptionsOf(
   const isListed = /^[1-8]$/.test(answer) && new RegExp(`\\n\\s*\\(?${answer}\\\\?[.)、]`).test(stem);
   if (norms.areMostlyChoices && (isListed || /^[A-H][。，]/.test(answer)))
     return { code: 'bareLabel', answer };
-  if (norms.digitsAreKeys && DIGIT.test(question.referenceAnswer))
-    return { code: 'bareLabel', answer: question.referenceAnswer };
+  if ((norms.digitsAreKeys && DIGIT.test(answer)) || (norms.numbersPickFromStems && /^[1-8]/.test(answer)))
+    return { code: 'bareLabel', answer };
   const isUnusual =
     (norms.areNumberedChoices && !reference) ||
     (norms.areChoices && hidesOptions(question)) ||

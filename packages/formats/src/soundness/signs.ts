@@ -129,6 +129,12 @@ const asksAboveStatement = (stem: string, options: LooseQuestion['options']) =>
   truthOf(options[0]?.text ?? '', true) !== undefined &&
   ASKED_ABOVE.test(stem.replaceAll('*', ''));
 
+/** One of its options is the next point of a list in the stem, so all of that is a written answer. */
+function continuesList(stem: string, options: LooseQuestion['options']): boolean {
+  const [point, other] = options.flatMap(({ text }) => /^\**(\d)\\?\. /.exec(text)?.[1] ?? []);
+  return !!point && !other && new RegExp(`\\n\\**${Number(point) - 1}\\\\?\\. `).test(stem);
+}
+
 export function misreadingIn({ question, reference, isGuessed }: FoundQuestion): ImportProblem | undefined {
   const stem = prose(question.stem);
   const { options } = question;
@@ -157,6 +163,7 @@ export function misreadingIn({ question, reference, isGuessed }: FoundQuestion):
     return { code: 'numberedBlanks' };
   if (question.blanks.some(({ accepted }) => UNTYPABLE.test(accepted[0] ?? ''))) return { code: 'unusual' };
   if (statesKey(stem) || marked.some(statesKey)) return { code: 'answerInQuestion' };
+  if (isGuessed && continuesList(stem, options)) return { code: 'unusual' };
   if (isKeyDoubled(question)) return { code: 'sameOptions' };
   if (showsLetters(isGuessed ? options.map(({ text }) => text) : marked, isGuessed))
     return { code: 'brokenOptions' };

@@ -51,6 +51,9 @@ const startsAtSecondOption = ({ answer }: Written) =>
 /** What it leads up to was taken for something else. */
 const isCutShort = ({ answer }: Written) => /[:：]\**$/.test(answer);
 
+/** Under a label, one word such as `else:` may be the whole answer. */
+const onlyLeadsUp = (written: Written) => isCutShort(written) && written.answer.includes(' ');
+
 /** Several questions, and then as many answers. */
 function isTwoLists({ stem, answer }: Written): boolean {
   const asked = stem.split('\n');
@@ -118,6 +121,7 @@ const SIGNS: { has: (written: Written) => boolean; problem: ImportProblem; ofGue
   { has: startsAtSecondOption, problem: { code: 'noOptions' } },
   { has: isTwoLists, problem: { code: 'secondQuestion' } },
   { has: isCutShort, problem: { code: 'unusual' }, ofGuesses: true },
+  { has: onlyLeadsUp, problem: { code: 'unusual' } },
   { has: asksOnlyBelow, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: asksAfterStatement, problem: { code: 'taskAsAnswer' }, ofGuesses: true },
   { has: holdsNextNumber, problem: { code: 'secondQuestion' } },

@@ -118,6 +118,8 @@ export function answersEachPart(answer: string, choices: readonly Choice[]): boo
 
 const SAYS_WRONG = /^\W{0,3}(?:项|选项)?(?:(?:is|are) )?(?:wrong|incorrect|not\b|错|不)/i;
 const KEY_AT_ONCE = /^[^\p{L}\d]{0,3}(?:(?:and|or|或)\s*)?\(?([A-H]{1,8})(?:[^\s\p{L}\d'’-]|$)/u;
+/** The rest of a list that a slip cut short, as in `b,e,e,g`. */
+const ONLY_LETTERS = /^[a-h](?:, ?[a-h])*\W*$/;
 const KEY_IN_REMARK = /(?:\b(?:or|maybe|be|is)|[→>或]) ?([A-H])(?=\W*$| ?[→>])/g;
 const KEY_IN_LIST = /(?:^|[,;，；] ?)\(?([A-H])(?:[.)、]| -) ?(?=\S)/gm;
 
@@ -130,6 +132,7 @@ function namesOthers(rest: string, picks: readonly number[], choices: readonly C
     positionOf(letter, choices) >= 0 && !picks.includes(positionOf(letter, choices));
   if (
     letters.length === 1 ||
+    ONLY_LETTERS.test(firstLine) ||
     (letters.length > 1 && letters.every(isKey)) ||
     /^(?:is|are) (?:wrong|incorrect)/.test(firstLine)
   )

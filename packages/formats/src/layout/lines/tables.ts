@@ -24,7 +24,8 @@ interface Surroundings {
   askedOutside: number;
 }
 
-const KEY = /^\(?(?:[A-HА-Е](?:[,; ]{0,2}[A-HА-Е]){0,7}|[a-hа-е]|[①-⑤√×✓✗对错TFX*])[.)]?$/;
+const KEY =
+  /^\(?(?:[A-HА-Е](?:[,; ]{0,2}[A-HА-Е]){0,7}|[a-hа-е](?:, ?[a-hа-е]){0,7}|[①-⑤√×✓✗对错TFX*])[.)]?$/;
 const SENTENCE = /(?:\S+ ){4}\S|\p{Lo}{8}/u;
 const NUMBERED = /^(?:\d|\D{1,9}\d+(?:$|[.):、]))/;
 const NUMBER_AND_KEY = /^\d{1,4}\W{0,3}[A-H]{1,8}$/i;

@@ -33,7 +33,7 @@ export function countRangedIn(written: string, first: number | undefined): numbe
   const isTitle =
     first !== 1 &&
     written.length < LONGEST_CUE &&
-    /^\P{Ll}[^=]*[^.。]$/u.test(text) &&
+    /^\P{Ll}[^=?!]*[^.。?!]$/u.test(text) &&
     /\p{L}{4}/u.test(text);
   return isTitle || OPENS_WITH_RANGE.test(text) ? lengthOfRange(text, first) : undefined;
 }

@@ -75,11 +75,12 @@ export async function styledCountIn(lines: readonly Line[], each: Each): Promise
   if (!style || !isEmphasized(style)) return new Set();
   const { value: family } = commonest(best.counted.map((item) => item.family));
   const styled = items.filter((item) => item.family === family && hasStyle(alone(item.line), style));
+  const asking = lines.filter((line, at) => line.role === 'question' && asksAnywhere(paragraphAt(lines, at)));
+  const ownAsking = countOf(styled, ({ isAsking }) => isAsking);
   // Titles have the questions under them.
-  const asking = countOf(
-    lines,
-    (line, at) => line.role === 'question' && !line.field && asksAnywhere(paragraphAt(lines, at)),
-  );
-  const areTitles = asking > 3 * countOf(styled, ({ isAsking }) => isAsking) + styled.length / 2;
-  return new Set(areTitles ? [] : withoutPoints(styled).map(({ line }) => line));
+  const areTitles = countOf(asking, ({ field }) => !field) > 3 * ownAsking + styled.length / 2;
+  // Points start again under question after question.
+  const starts = countOf(styled, ({ value }) => value === 1);
+  const arePoints = starts > 2 && asking.length >= starts && ownAsking < starts;
+  return new Set(areTitles || arePoints ? [] : withoutPoints(styled).map(({ line }) => line));
 }
