@@ -189,3 +189,12 @@ it('offers no choice whose key is the last of such points', async () => {
   expect(found).toHaveLength(METALS.length);
   expect(found.filter(({ problem, question }) => !problem && question.type === 'choice')).toEqual([]);
 });
+
+it('keeps a matrix of yes and no in its answer', async () => {
+  const table = '||S|X|U|\n|:-:|:-:|:-:|:-:|\n|S|igen|nem|igen|\n|X|nem|nem|nem|\n|U|nem|nem|nem|\n\n';
+  const text = paper(
+    (metal, number) =>
+      `## ${number}. Describe the uses of ${metal}.\n${number === 5 ? table : ''}${prose(metal)}`,
+  );
+  expect((await read('metals.md', text))[4].question.referenceAnswer).toContain('| X | nem | nem | nem |');
+});

@@ -66,8 +66,13 @@ function isPartOfAnswer(
   roles: ColumnRole[],
   { isAskedFor, askedOutside }: Surroundings,
 ): boolean {
-  const hasSentences = shareOf(rows, (row) => SENTENCE.test(textOf(row[roles.indexOf('stem')] ?? []))) > 0.5;
-  return !namesQuestions(rows) && (isAskedFor || (askedOutside >= rows.length && !hasSentences));
+  const stems = rows.map((row) => textOf(row[roles.indexOf('stem')] ?? []));
+  const hasSentences = shareOf(stems, (stem) => SENTENCE.test(stem)) > 0.5;
+  // A matrix of "yes" and "no" has the same word or two where its questions would be.
+  const words = new Set(stems.slice(1));
+  const isMatrix =
+    words.size < Math.min(3, stems.length - 1) && [...words].every((word) => /^\p{L}{1,5}$/u.test(word));
+  return !namesQuestions(rows) && (isMatrix || isAskedFor || (askedOutside >= rows.length && !hasSentences));
 }
 
 function laysOutQuestions(rows: Cell[][], { underKeyHeading, followedBy }: Surroundings): boolean {
