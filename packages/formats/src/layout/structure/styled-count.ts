@@ -75,7 +75,11 @@ export async function styledCountIn(lines: readonly Line[], each: Each): Promise
   if (!style || !isEmphasized(style)) return new Set();
   const { value: family } = commonest(best.counted.map((item) => item.family));
   const styled = items.filter((item) => item.family === family && hasStyle(alone(item.line), style));
-  const asking = lines.filter((line, at) => line.role === 'question' && asksAnywhere(paragraphAt(lines, at)));
+  const asking: Line[] = [];
+  await each(
+    lines,
+    (line, at) => line.role === 'question' && asksAnywhere(paragraphAt(lines, at)) && asking.push(line),
+  );
   const ownAsking = countOf(styled, ({ isAsking }) => isAsking);
   // Titles have the questions under them.
   const areTitles = countOf(asking, ({ field }) => !field) > 3 * ownAsking + styled.length / 2;
