@@ -68,3 +68,15 @@ it('leaves out a log of answers and a dashboard beside the questions', async () 
   expect(questions.map(brief)).toEqual(AS_CHOICES);
   expect(leftOut).toEqual([{ code: 'sheet', count: 2, names: ['Dashboard', 'Log'] }]);
 });
+
+it('takes no row whose options are True and False for the header', async () => {
+  const csv = csvOf('', (q) => [q.at + 1, `${q.right} is big`, 'True', 'False', q.at % 3 ? 'A' : 'B']);
+  expect(await offered(csv)).toEqual(
+    BANK.map((q) => choice(`${q.right} is big`, ['True', 'False'], q.at % 3 ? 0 : 1)),
+  );
+});
+
+it('keeps a first card whose word means “question”', async () => {
+  const cards = ['问题,problem', '学校,school', '朋友,friend', '老师,teacher', '图书馆,library'];
+  expect(await offered(cards.join('\n'))).toEqual(cards.map((card) => card.replace(',', ' = ')));
+});

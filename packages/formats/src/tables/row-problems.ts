@@ -25,7 +25,7 @@ const LONGEST_NAME = 20;
 
 /** A template's row that was not filled in: "Question", "Right answer", "Wrong answer". */
 const onlyNamesParts = (stem: string, options: QuestionContent['options']) =>
-  stem.length <= LONGEST_NAME &&
+  /^\p{L}{2,12}$/u.test(stem) &&
   roleNamed(bareName(stem)) === 'stem' &&
   options.every(({ text }) => roleNamed(bareName(text)));
 

@@ -106,7 +106,7 @@ export function headerIndex(rows: Row[]): number {
     (cell.length < SHORTEST_QUESTION &&
       !asks(cell) &&
       roleNamed(bareName(cell)) === 'stem' &&
-      profileOf(sampleOf(rows, first), column).length > 2 * cell.length);
+      profileOf(sampleOf(rows, first), column).length > 2 * lengthOf(cell));
   const saysQuestion = top[first]?.cells.some(
     (cell, column) => headsQuestions(cell, column) && !labelsRows(cell, column),
   );

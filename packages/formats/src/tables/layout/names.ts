@@ -8,7 +8,7 @@ export type NamedRole = ColumnRole | 'title' | 'solution';
 const words = (list: string) => new RegExp(list.trim().replace(/\s+/g, '|'));
 
 const CORRECT =
-  words(`correct groundtruth ^(expected|gold)(answer|output)?$ ^right ^true$ corret richtig bonne certa esatta gabarito dapandung jawabanbenar kunci dogru poprawn
+  words(`correct groundtruth ^(expected|gold)(answer|output)?$ ^right corret richtig bonne certa esatta gabarito dapandung jawabanbenar kunci dogru poprawn
       σωστ الصحيح spravn juist ^(buena|dobra)$ ^togri duzgun helyes corect oikea правильн верны 正确 正確 正解 正答 정답`);
 
 /** Spelled as `bareName` leaves them. The first that a name holds counts: "question type" is a type. */
@@ -38,7 +38,7 @@ const NAMES: [NamedRole, RegExp][] = [
   ],
   [
     'wrongOption',
-    words(`^other(answers?|options?|choices?)$ ^其他(答案|选项)$ wrong incorrec incorret distract falsch ^false$ falseanswer errad sbagliat fausse mauvaise неправильн неверн ^(mala|zła|fake|decoy)$ notogri muqobil yanlis
+    words(`^other(answers?|options?|choices?)$ ^其他(答案|选项)$ wrong incorrec incorret distract falsch falseanswer errad sbagliat fausse mauvaise неправильн неверн ^(mala|zła|fake|decoy)$ notogri muqobil yanlis
       错误(答案|选项) 干扰项 誤答 오답`),
   ],
   ['answer', CORRECT],

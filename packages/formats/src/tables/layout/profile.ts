@@ -66,6 +66,15 @@ function usualShape(filled: string[]): CellShape {
   return usual ?? (shapes.length > 0 ? 'text' : first);
 }
 
+/** As names, these head the right and the wrong options. They show no row to be a header, since options say them too. */
+const VERDICT_ROLES = new Map<string, NamedRole>([
+  ['true', 'answer'],
+  ['false', 'wrongOption'],
+]);
+
+export const roleOfColumn = (name: string): NamedRole | undefined =>
+  VERDICT_ROLES.get(name.replace(/\d+/g, '')) ?? roleNamed(name);
+
 export function profileOf(sample: Row[], index: number, header = ''): Column {
   const cells = sample.map((row) => (row.cells[index] ?? '').trim().slice(0, LONGEST_CELL));
   const filled = cells.filter(Boolean);
@@ -74,7 +83,7 @@ export function profileOf(sample: Row[], index: number, header = ''): Column {
   return {
     index,
     header,
-    named: /^[#№]$/.test(header.trim()) ? 'reference' : roleNamed(bareName(header)),
+    named: /^[#№]$/.test(header.trim()) ? 'reference' : roleOfColumn(bareName(header)),
     cells,
     filled,
     shape: usualShape(filled),

@@ -1,8 +1,8 @@
 // Gives roles to the columns whose names count up: options, and the flags, reasons and pictures that go with them.
 import { shareOf } from '../../layout/tally';
 import { correctMarksAmong } from '../marks';
-import { bareName, roleNamed, saysCorrect, seriesIn } from './names';
-import { assign, fillOf, has, isLongText, type Column } from './profile';
+import { bareName, saysCorrect, seriesIn } from './names';
+import { assign, fillOf, has, isLongText, roleOfColumn, type Column } from './profile';
 import { areAlike, echoOf } from './runs';
 
 /** Points for each option. In a survey every option has some, but a test has rows where just one does. */
@@ -41,7 +41,7 @@ export function assignSeries(columns: Column[]): Column[] {
       family,
       members,
       cells,
-      named: family ? roleNamed(family) : areUnlike(members) ? 'title' : 'option',
+      named: family ? roleOfColumn(family) : areUnlike(members) ? 'title' : 'option',
     };
   });
   const isLabels = ({ members }: (typeof all)[number]) =>
