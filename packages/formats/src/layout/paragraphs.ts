@@ -28,7 +28,8 @@ export function addLine(paragraphs: Paragraph[], line: Line): Paragraph[] {
 
 export const paragraphsOf = (lines: readonly Line[]): Paragraph[] => lines.reduce(addLine, []);
 
-export const linesIn = (paragraphs: readonly Paragraph[]): Line[] => paragraphs.flatMap(({ lines }) => lines);
+export const linesIn = (groups: readonly { lines: readonly Line[] }[]): Line[] =>
+  groups.flatMap(({ lines }) => lines);
 
 /** A text's length, where a Chinese character stands for about three letters. */
 export const lettersIn = (text: string): number => text.length * (/[\u3400-\u9fff]/.test(text) ? 3 : 1);

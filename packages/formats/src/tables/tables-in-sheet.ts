@@ -110,9 +110,9 @@ export async function tablesIn(
   checkpoint?: Checkpoint,
 ): Promise<Table[]> {
   async function rewritten(all: Row[], rewrite: (row: Row) => Row | Row[]): Promise<Row[]> {
-    const done: Row[] = [];
-    await pacedBy(() => checkpoint?.(1), 1)(all, (row) => done.push(...[rewrite(row)].flat()));
-    return done;
+    const done: (Row | Row[])[] = [];
+    await pacedBy(() => checkpoint?.(1), 1)(all, (row) => done.push(rewrite(row)));
+    return done.flat();
   }
 
   const packing = packingOf(sampleOf(written, -1));

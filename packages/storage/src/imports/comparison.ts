@@ -159,13 +159,13 @@ function relationTo(
 }
 
 /** Whether a sound draft is ticked at first. */
-export const isWanted = (relation: DraftRelation | null): boolean =>
+export const isTickedAtFirst = (relation: DraftRelation | null): boolean =>
   relation === null || relation === 'changed';
 
 /** The learner's tick stays for as long as the relation does. */
 function related(draft: ImportDraft, relation: DraftRelation | null, known?: BankQuestion): ImportDraft {
   if (relation === draft.relation && !known && draft.questionId === null) return draft;
-  const wanted = relation === draft.relation ? draft.accepted : isWanted(relation);
+  const wanted = relation === draft.relation ? draft.accepted : isTickedAtFirst(relation);
   return {
     ...draft,
     relation,

@@ -13,7 +13,7 @@ import type { OnProgress } from '../core/progress';
 import type { Reader } from '../core/reader';
 import { listOf, type Sql, sql } from '../core/sql';
 import type { Transaction } from '../core/transaction';
-import { compareDraft, isWanted } from './comparison';
+import { compareDraft, isTickedAtFirst } from './comparison';
 import {
   draftsInBatches,
   draftsOfFiles,
@@ -77,7 +77,7 @@ export async function reviseDraft(
   const [problem] = questionProblems(question);
   if (problem) throw new Refusal(problem.message);
   const sameStem = sql`${inGroup(importId, 'new')} AND id <> ${draftId} AND instr(content, ${JSON.stringify(question.stem)})`;
-  const accepted = draft.accepted || (!!draft.problem && isWanted(draft.relation));
+  const accepted = draft.accepted || (!!draft.problem && isTickedAtFirst(draft.relation));
   const edited = { ...draft, question, accepted, edited: true, problem: null };
   await saveRow(tx, importId, await compareDraft(tx, job, edited, await selectDrafts(tx, sameStem, 1_000)));
 }
@@ -103,7 +103,7 @@ export async function acceptDoubtedDrafts(
   const drafts = (await draftsOfFiles(tx, importId)).map((draft): ImportDraft => {
     if (!isDoubted(draft)) return draft;
     if (questionProblems(draft.question).length > 0) return { ...draft, problem: { code: 'invalid' } };
-    return { ...draft, problem: null, accepted: isWanted(draft.relation) };
+    return { ...draft, problem: null, accepted: isTickedAtFirst(draft.relation) };
   });
   // Held drafts were not checked for repeats.
   await replaceDrafts(tx, job, drafts, onProgress);

@@ -14,6 +14,7 @@ import {
   restOf,
 } from '../lines/line';
 import { BOLD, sharedLook } from '../lines/styled';
+import { linesIn } from '../paragraphs';
 import { countOf, sampleOf } from '../tally';
 import { startsOptions } from './lists';
 import { sharedTerms } from './passage-cues';
@@ -74,7 +75,6 @@ function piecesOf(prose: readonly Line[]): Piece[] {
 }
 
 const isBold = (lines: readonly Line[]) => lines.some((line) => sharedLook(line) & BOLD);
-const linesIn = (pieces: readonly Piece[]) => pieces.flatMap(({ lines }) => lines);
 const lastSentenceOf = (pieces: readonly Piece[]) =>
   Math.max(0, pieces.length - (pieces.at(-1)?.isExhibit ? 2 : 1));
 

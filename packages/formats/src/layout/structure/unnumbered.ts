@@ -1,7 +1,16 @@
 // Gives every set of options and every answer a question: the open one, or a new one whose stem has no number.
 import { choicesOf, pickedBy } from '../entries/picks';
-import { asks, endsInQuestion, hasGap, isAside, isWrapped, type ItemList, type Line } from '../lines/line';
-import { nearest, restOf } from '../lines/line';
+import {
+  asks,
+  endsInQuestion,
+  hasGap,
+  isAside,
+  isWrapped,
+  type ItemList,
+  type Line,
+  nearest,
+  restOf,
+} from '../lines/line';
 import { TICKED } from '../lines/openings';
 import type { Each } from '../pace';
 import { groupsOf } from '../tally';
